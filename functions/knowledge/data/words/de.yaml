@@ -152,8 +152,8 @@ words:
     achtel acker adria advent afrika ahr ahrntal akropolis aktion aktionsessen aktionsstand aktuell
     älbler alle allein allem allerdings allerlei alles allgäu allgäuer alm alp alpen alpenländisch
     alpin als also alt altbacken altbayerisch altbewährt altmühltal altwiener ammerländer anatolisch
-    anbau anbieten andalusisch ander anders anfang angabe angebot angeboten angehaucht angemacht
-    angenehm angereichert angerichtet angeschwitzt anlass anregend anschließend ansonsten
+    anbau anbieten andalusisch ände ander anders anfang angabe angebot angeboten angehaucht
+    angemacht angenehm angereichert angerichtet angeschwitzt anlass anregend anschließend ansonsten
     ansprechend apollo appetit appetitlich aquakultur arcobaleno aroma aromatik aromatisch
     aromatisiert arrangiert art artgerecht asc athen atlantik auffallend aufgegossen aufgerollt
     aufgeschlagen aufgeschnitten aufgetaut aufgetischt aufregend augsburger ausbalanciert

@@ -34,7 +34,7 @@ inflection:
 compounds:
   joints: s en e n pen er
   dropped: en
-  short: ei ui ijs
+  short: ei ui ijs vis
   tails: eiwit
 words:
   with: met gevuld-met gegarneerd-met bereid-met belegd-met afgetopt-met bestrooid-met afgemaakt-met
@@ -147,39 +147,39 @@ words:
     aan aanbevelen aanbevolen aanbieding aandacht aangegeven aangemaakt aangenaam aangeven aangevuld
     aanraden aanrader aantal aard accent achter achterhoeks actie af afgeblust afgedekt afgemaakt
     afgetopt afgewerkt afhaal afhalen afhankelijk afkomstig afsluiten afsluiter afwerking al alle
-    alleen allemaal allerlei allerlekkerst alles als altijd ambacht ambachtelijk amsterdamse ander
-    anders andhra apart ardenner aroma aromatisch assortiment authentiek avond avondeten avontuur
-    baas bak bakje bakker bakplaat balans bangkok barstensvol basis bedekken bedekt bediening bedje
-    beetje befaamd begeleid begin beginnen behalve behoorlijk beide bekend bekendste beker beleef
-    belegd beleving ben beneden bengalen bent beperkt bereid bereiding bereidt berg bergen beroemd
-    beschikbaar besmeerd besprenkeld best bestaande bestaat bestanddeel beste bestel besteld
-    bestellen bestelling bestreken bestrooid bestverkochte betekent beter bevroren bewust bezorgd
-    bezorgen bezorging bianche bieden biedt bij bijbehorend bijna bijpassend bijv bijvoorbeeld
-    bijzonder binnen binnenkant bio biologisch bite blaadjes blad bladeren blank blauw blij blijft
-    blijven blik blikje blinde blok bodem boer boerderij boeren bombay bomvol boordevol bord bos
-    botermals boterzacht botje bourgondisch boven bovenop box brabants brede breed brengen brengt
-    bruin bucket buik buiten buitengewoon buitenkant buurt chef circa combi combinatie combineren
-    comfortfood compleet contrast creatie creatief daar daarbij daarna daarnaast daarom daarop dag
-    dagelijks dagvers dan dankzij dat deal deel delen delhi delicaat delicatesse deluxe denk
-    desgewenst deze dezelfde dichtgevouwen die dienblad diep diepvries dik dikgesneden dikke dikker
-    dinsdag direct dit djawa doen doet donderdag donker door doordeweeks doos dorp dosis dot drents
-    drentse drinken drizzle droge droog drupje druppel dum dun dungesneden dunne duo dus duurzaam
-    echt echte één eenpans eenvoudig eerlijk eerst eerste eersteklas eet eetbaar eeuwenoud eigen
-    eiland einde eindigen eiwitrijk eiwitrijke elk elkaar elke energie engelse enkel enkele enorm er
-    erbij erg erin erop erover eroverheen ervaar ervaring eten even eventueel evt exclusief exotisch
-    explosie extra extraatje extract extreem familierecept fantastisch favoriet feest feestelijk
-    fijn fijne fijngesneden fijnste finishing flamberen fles flesje flink flinterdun flinterdunne
-    fluweelzacht formaat friese fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen
-    garanderen garnering garnituur gast geadviseerd gebonden gebracht gebroken gebruik gebruiken
-    gebruikt gebruinde gecombineerd gecondenseerd gedeactiveerd gedoopt gedraaid gedrenkt gedurende
-    geeft gefermenteerd gefileerd geflambeerd geflambeerde gegaard gegarneerd gegeten gehalveerd
-    geheel gehele gehusseld geïmporteerd geïnspireerd gekleurd geklopt gekneed gekneusd gekoeld
-    gekozen gekruid gekweekt gelaagd gelderse geleverd geliefd geluk gemaakt gemiddeld gemixt
-    generatie generaties geniet genieten genoeg genoemd genot gentse geoogst gepeld geperst geplet
-    geprakt gepresenteerd gepureerd geraffineerd geraffineerde gerecht gerezen gerijpt geroerd
-    gerold geschaafd geschiedenis geschikt geschild geselecteerd geserveerd gesmolten gesnipperd
-    gestampt gestapeld gesudderd geteeld getemperd getopt getrokken geur geurig gevangen geven
-    gevoel gevouwen gevriesdroogd gewassen geweekt geweld geweldig gewenst gewenste gewicht
+    alleen allemaal allerlei allerlekkerst alles als altijd ambacht ambachtelijk amsterdamse ande
+    ander anders andhra apart ardenner aroma aromatisch assortiment authentiek avond avondeten
+    avontuur baas bak bakje bakker bakplaat balans bangkok barstensvol basis bedekken bedekt
+    bediening bedje beetje befaamd begeleid begin beginnen behalve behoorlijk beide bekend bekendste
+    beker beleef belegd beleving ben beneden bengalen bent beperkt bereid bereiding bereidt berg
+    bergen beroemd beschikbaar besmeerd besprenkeld best bestaande bestaat bestanddeel beste bestel
+    besteld bestellen bestelling bestreken bestrooid bestverkochte betekent beter bevroren bewust
+    bezorgd bezorgen bezorging bianche bieden biedt bij bijbehorend bijna bijpassend bijv
+    bijvoorbeeld bijzonder binnen binnenkant bio biologisch bite blaadjes blad bladeren blank blauw
+    blij blijft blijven blik blikje blinde blok bodem boer boerderij boeren bombay bomvol boordevol
+    bord bos botermals boterzacht botje bourgondisch boven bovenop box brabants brede breed brengen
+    brengt bruin bucket buik buiten buitengewoon buitenkant buurt chef circa combi combinatie
+    combineren comfortfood compleet contrast creatie creatief daar daarbij daarna daarnaast daarom
+    daarop dag dagelijks dagvers dan dankzij dat deal deel delen delhi delicaat delicatesse deluxe
+    denk desgewenst deze dezelfde dichtgevouwen die dienblad diep diepvries dik dikgesneden dikke
+    dikker dinsdag direct dit djawa doen doet donderdag donker door doordeweeks doos dorp dosis dot
+    drents drentse drinken drizzle droge droog drupje druppel dum dun dungesneden dunne duo dus
+    duurzaam echt echte één eenpans eenvoudig eerlijk eerst eerste eersteklas eet eetbaar eeuwenoud
+    eigen eiland einde eindigen eiwitrijk eiwitrijke elk elkaar elke energie engelse enkel enkele
+    enorm er erbij erg erin erop erover eroverheen ervaar ervaring eten even eventueel evt exclusief
+    exotisch explosie extra extraatje extract extreem familierecept fantastisch favoriet feest
+    feestelijk fijn fijne fijngesneden fijnste finishing flamberen fles flesje flink flinterdun
+    flinterdunne fluweelzacht formaat friese fris frisheid frisse friszuur fruitig ga gaan gaar gaat
+    gang gangen garanderen garnering garnituur gast geadviseerd gebonden gebracht gebroken gebruik
+    gebruiken gebruikt gebruinde gecombineerd gecondenseerd gedeactiveerd gedoopt gedraaid gedrenkt
+    gedurende geeft gefermenteerd gefileerd geflambeerd geflambeerde gegaard gegarneerd gegeten
+    gehalveerd geheel gehele gehusseld geïmporteerd geïnspireerd gekleurd geklopt gekneed gekneusd
+    gekoeld gekozen gekruid gekweekt gelaagd gelderse geleverd geliefd geluk gemaakt gemiddeld
+    gemixt generatie generaties geniet genieten genoeg genoemd genot gentse geoogst gepeld geperst
+    geplet geprakt gepresenteerd gepureerd geraffineerd geraffineerde gerecht gerezen gerijpt
+    geroerd gerold geschaafd geschiedenis geschikt geschild geselecteerd geserveerd gesmolten
+    gesnipperd gestampt gestapeld gesudderd geteeld getemperd getopt getrokken geur geurig gevangen
+    geven gevoel gevouwen gevriesdroogd gewassen geweekt geweld geweldig gewenst gewenste gewicht
     gewikkeld gewone gewoon gezellig gezin gezoet gezond gezonde gietijzeren gigantisch glaasje glad
     glanzend glanzende glas gloeiend gloeiende goa goanese goddelijk goed goedgevuld goedgevulde
     goud goudbruin gouden goudgeel graag graatloos gram gratis grof grofgesneden grond gronings

@@ -16,7 +16,7 @@ inflection:
 compounds:
   joints: s e
   dropped: a e or er ar
-  short: ål öl
+  short: ål öl lax sej ost ägg nöt räk
 prefixes: ny hel väl hem
 words:
   with: med m toppad-med fylld-med smaksatt-med toppas-med
@@ -125,11 +125,11 @@ words:
   shape: knyte ruta pinnar ringar korg båt
   filler: >-
     adventsmeny afrikansk afton åhus åkern äkta aktuella åland äldre aldrig äldsta all alla alldeles
-    allmänt allra allt alltid älskad älskar älv ambition amerikansk än anda ändå andra äng ångande
-    ängen ångermanland ängs annan annat ännu anpassad anrätta anrättad anrättning anrik ansa ansvar
-    antal använder aptit är år arabisk åre årets argentinsk arom aromatisk årstidens äta åter atlant
-    att augusti avancerad avhämtning avrundad avsluta avsmakning avsvalnad baby båda bädd både
-    bageri bakar bakom balans balanserad baltisk bar bara barndom bas baskisk bäst bästa båstad
+    allmänt allra allt alltid älskad älskar älv ambition amerikansk än anda ändå ande andra äng
+    ångande ängen ångermanland ängs annan annat ännu anpassad anrätta anrättad anrättning anrik ansa
+    ansvar antal använder aptit är år arabisk åre årets argentinsk arom aromatisk årstidens äta åter
+    atlant att augusti avancerad avhämtning avrundad avsluta avsmakning avsvalnad baby båda bädd
+    både bageri bakar bakom balans balanserad baltisk bar bara barndom bas baskisk bäst bästa båstad
     bättre behag behaglig behöver bekant belgisk ben benad benfri benfritt berätta beredd beroende
     berömd beska besök beställ beställning bestämmer består beströdd betala bete betesdjur betyder
     bistro bitter bittra bjäre bjuder bjuds blå blad blancherad bland blandning blekinge blir
