@@ -12,6 +12,8 @@ describe('evidence', () => {
     ['Brownie', 'treeNuts', 'walnut, sometimes in the brownie'],
     ['Rice with teriyaki sauce', 'gluten', 'soy sauce (likely contains gluten), in teriyaki sauce'],
     ['Apple :: add aioli 2', 'egg', 'egg yolk, in aioli, offered as an extra'],
+    ['de: Reis mit Erdnüssen', 'peanuts', 'peanut, named on the menu as “erdnüssen”'],
+    ['Toast with anchovies', 'fish', 'anchovy, named on the menu'],
     ['it: Pomodori con stracciatella', 'dairy', 'stracciatella, named on the menu'],
   ]) {
     it(evidence, () => assert.equal(findingOf(line, code).evidence, evidence));

@@ -59,7 +59,10 @@ export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
     const [base, ...rest] = one.name.split(' ');
     const name = words(rest);
     const isPasta = find(name) === one.food && find(base) && isA(find(base), 'pasta');
-    return { ...one, name: isPasta ? name : one.name.replace(/ soup$|^.* in (?=.*sauce$)/, '') };
+    return {
+      ...one,
+      name: isPasta ? name : one.name.replace(/ (?:soup|pizza)$|^.* in (?=.*sauce$)/, ''),
+    };
   }
 
   /** "Ham and cheese", but "chicken shawarma". */
@@ -120,7 +123,7 @@ export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
     const isShort =
       filled === name &&
       core.split(' ').length <=
-        (dish.generic || ['drink', 'dessert'].includes(dish.course) ? 2 : 1) &&
+        (!dish.generic && (dish.english || dish.course === 'side') ? 1 : 2) &&
       !core.startsWith(dish.cuisine);
     const fitting = fillings.filter(
       (one) =>
@@ -141,7 +144,7 @@ export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
 
   /** "Lemon rice" and "lobster sauce", but "rice with beef" and "beef with ginger". */
   function ofFood({ food: head, name }, foods) {
-    const isCentrepiece = ['protein', 'vegetable', 'topping'].includes(head.role);
+    const isCentrepiece = ['protein', 'vegetable', 'topping', 'fruit'].includes(head.role);
     const flavours = (one) =>
       fitsInFront(one) && (isFlavouring(head) || !['protein', 'fat'].includes(one.food.role));
     const fitting = head.role === 'sauce' ? foods : foods.filter(flavours);

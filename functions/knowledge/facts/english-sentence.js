@@ -111,7 +111,8 @@ function absorbed(last, { core, more, foods, size }, { link, after, governor, br
   const hasList = last.more.length > 0;
   if (link === 'in' && !hasList && !last.core.includes(' in ') && foods.some(isWet))
     return { core: `${last.core} in ${core}`, more };
-  const goesOn = link === 'comma' || (link === 'and' && hasList);
+  const isPlate = !last.foods.some(isDrink) && (after === 'plus' || last.foods.some(isDish));
+  const goesOn = link === 'comma' || (link === 'and' && (hasList || isPlate));
   const isSide = !foods.some(standsAlone) || (hasList && governor && after !== 'plus');
   const isListed = ACCOMPANYING.includes(link) || (goesOn && isSide && (hasList || !bracketed));
   return isListed ? { more: [...last.more, core, ...more] } : undefined;

@@ -13,8 +13,9 @@ export function createEvidence({ word, plural, shortNameOf }) {
     if (doubt) return `the menu says it may contain ${name}`;
     if (origin === 'section') return `${name}, from the menu's heading`;
     const { text, corrected, unsure } = mention.term;
-    const guessed = origin === 'rival' || corrected || unsure;
-    return `${name}, ${guessed ? `a reading of “${text}”` : 'named on the menu'}`;
+    if (origin === 'rival' || corrected || unsure) return `${name}, a reading of “${text}”`;
+    const isAsPrinted = name.toLowerCase().includes(text.replace(/(?:ie|e)?s$/, ''));
+    return `${name}, named on the menu${isAsPrinted ? '' : ` as “${text}”`}`;
   }
 
   /** A rule of cooking has no lineage, and names its own place: "fried chicken". */

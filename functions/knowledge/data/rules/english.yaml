@@ -21,6 +21,16 @@ tongue: { beef tongue: 牛 | ลิ้นวัว }
 heart: { pork heart: 豬 | 猪, chicken hearts: coraçãozinho }
 foie gras: { duck liver: kachní, goose liver: husí }
 insect: { ant eggs: ไข่มด | escamol | ant egg | trứng, grasshoppers: chapulin, silkworms: nhộng | 蚕 | ดักแด้ | หนอนไหม | silkworm, crickets: cricket | dế | จิ้งหรีด }
+shrimp: { prawn: prawn | tiger prawn | king prawn }
+crayfish: { crawfish: crawfish }
+rockfish: { redfish: redfish | red fish | uer | rotbarsch }
+dried fish: { salted fish: ปลาเค็ม | 鹹魚 | 咸鱼 }
+toffee: { butterscotch: butter }
+ghee: { clarified butter: skirat | přepuštěn | clarified | butterschmalz }
+pappardelle: { mafaldine: mafald }
+bigoli: { tonnarelli: tonnarelli }
+pork bone: { pig's tail: 猪尾 | 豬尾 }
+blood: { duck blood: 鸭血 | 鴨血, pork blood: 猪 | 豬 }
 fish: { fish skin: 鱼皮 | 魚皮 }
 fish ball: { fish cake: 鱼饼 | 魚餅 }
 crab: { crab cake: chả cua }
@@ -46,6 +56,9 @@ sandwich cookie: { Oreo: oreo | โอริโอ | орео | אוראו | 오
 
 vodka sauce: { creamy tomato sauce: 로제 | רוזה | רוטב רוזה | tomaten | بينك | صوص | blush | ros | tomato cream }
 lobster sauce: { shellfish sauce: skaldjur | kräft | räk | salsa de marisco }
+beurre blanc: { lemon butter sauce: lemon, butter sauce: butter }
+fruit filling: { compote: compot }
+caramel sauce: { salted caramel: caramel beurre | salted, toffee sauce: toffee }
 demi-glace: { jus: jus | au jus | bratenjus | kalbsjus }
 bolognese sauce: { meat sauce: 肉酱 | 肉醬 | ミートソース }
 ice cream: { vanilla ice cream: vanil | バニラ | boule vanille, gelato: gelat | ジェラート }
