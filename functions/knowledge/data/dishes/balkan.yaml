@@ -5,7 +5,7 @@ dishes:
     course: main
     method: grilled
     pieces: 8
-    english: grilled minced meat fingers
+    english: grilled skinless sausages
     defining: ground beef 165
     usual: ground lamb 40, flatbread 115, onion 45, ajvar 32
     occasional: clotted cream, ground pork
@@ -48,6 +48,7 @@ dishes:
     method: stewed
     defining: rice 145
     usual: bell pepper 32, tomato 36, pea 16, ajvar 14, vegetable oil 7, salt 1.5
+    english: rice with peppers and tomato
     names: { en: djuvec, de: djuvecreis | tomatenreis | djuwetschreis }
 
   prebranac:

@@ -7,6 +7,7 @@ dishes:
     method: raw
     defining: tomato 145, cucumber 100, white cheese 60
     usual: bell pepper 42, onion 20, sunflower oil 13, parsley 3
+    english: tomato and cucumber salad with white cheese
     names: { en: shopska | šopska salata, de: schopska salat, pl: sałatka szopska, cs: šopský salát | šopský | šopák | balkánský salát | bulharský salát, ru: шопский салат, bg: шопска салата | шопска, he: סלט שופסקה | שופסקה }
 
   ovcharska salad:
@@ -93,7 +94,7 @@ dishes:
     course: main
     method: grilled
     pieces: 2
-    english: grilled minced meat rolls
+    english: grilled minced meat sausage
     defining: ground pork 110
     usual: ground beef 55, cumin 1, salt 0.5
     occasional: soy protein

@@ -46,6 +46,7 @@ dishes:
     method: boiled
     defining: chicken 220
     usual: ginger scallion sauce 28, soy sauce 8, sesame oil 2
+    english: poached chicken with ginger and scallion
     names: { zh: 白切鸡 | 白斩鸡 | 清远鸡 | 葱油鸡, id: pek cam kee | pekcamke | pek cam ke | ayam pek cam kee }
   salt-baked chicken:
     course: main
@@ -81,6 +82,7 @@ dishes:
     main: beef
     defining: rice noodles 290, soy sauce 22
     usual: beef 95, bean sprouts 60, scallion 18, vegetable oil 30, velveting marinade 8, oyster sauce 6
+    english: stir-fried flat rice noodles with beef
     names: { en: chow fun | ho fun | hor fun | chow ho fun, zh: 干炒牛河 | 炒河粉 | 炒牛河 | 牛河 }
   chow mein:
     course: main
@@ -111,6 +113,7 @@ dishes:
     method: stir-fried
     defining: egg noodles 260
     usual: shiitake 40, garlic chives 30, stir-fry sauce 35, vegetable oil 26
+    english: braised egg noodles
     names: { en: yi mein | e-fu noodles | yee mein, zh: 伊面 | 干烧伊面, th: อีหมี่ }
   yangzhou fried rice:
     like: fried rice
@@ -429,6 +432,7 @@ dishes:
     defining: milk 180, egg white 32
     usual: sugar 18
     occasional: adzuki bean
+    english: steamed milk pudding
     names: { zh: 双皮奶 | 炖奶 }
   ginger milk curd:
     course: dessert

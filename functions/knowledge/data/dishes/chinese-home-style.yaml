@@ -17,6 +17,7 @@ dishes:
     course: main
     method: stewed
     defining: pork belly 170, red braising sauce 50, shaoxing wine 15
+    english: slow-braised pork belly
     names: { zh: 东坡肉 | 酱方, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha, th: ตงปอ | ตงพอ }
   pork belly with preserved greens:
     course: main
@@ -65,6 +66,7 @@ dishes:
     defining: perch 280
     usual: carp 0, pine nut 10, pea 15
     occasional: shrimp
+    english: whole fried fish in sweet and sour sauce
     names: { zh: 松鼠桂鱼 | 松鼠鳜鱼 | 松鼠鱼 | 松子鱼 | 松鼠鲈鱼 | 金毛狮子鱼 }
   shredded pork with green pepper:
     course: main
@@ -88,6 +90,7 @@ dishes:
     defining: pork 100, egg 100, wood ear 45
     usual: cucumber 50, cabbage 40, velveting marinade 10, home-style wok seasoning 18, vegetable oil 26, sesame oil 2
     occasional: mandarin pancake, hoisin sauce
+    english: stir-fried pork with egg and wood ear
     names: { en: moo shu | mu shu | moo shi | mu shu pork, zh: 木须肉 | 木樨肉 | 木须 | 木犀肉 | 醋溜苜蓿 | 苜蓿肉, ja: ムーシーロー | ムースーロー }
   minced pork with glass noodles:
     course: main
@@ -103,6 +106,7 @@ dishes:
     defining: ground pork 200
     usual: egg 22, water chestnut 28, cornstarch 10, red braising sauce 38, bok choy 70, vegetable oil 10
     occasional: breadcrumbs, crab
+    english: large braised pork meatballs
     names: { zh: 狮子头 | 红烧狮子头 | 四喜丸子 }
   pearl meatballs:
     course: starter
@@ -192,6 +196,7 @@ dishes:
     defining: lotus root 120, snow pea 70
     usual: wood ear 35, carrot 35, vegetable oil 15, salt 2
     occasional: celery, oyster sauce
+    english: stir-fried lotus root and vegetables
     names: { zh: 荷塘小炒 | 荷塘月色 }
   tiger-skin peppers:
     course: side
@@ -199,6 +204,7 @@ dishes:
     defining: green chili 220
     usual: vegetable oil 22, soy sauce 14, black vinegar 10, garlic 8, sugar 4
     occasional: fermented black beans, ground pork
+    english: blistered green peppers
     names: { zh: 虎皮青椒 | 虎皮尖椒 }
   chinese steamed egg:
     course: side
@@ -227,6 +233,7 @@ dishes:
     method: stewed
     defining: chicken thigh 210
     usual: shiitake 40, green chili 30, potato 60, red braising sauce 40, oyster sauce 8, vegetable oil 16, yellow bean paste 6
+    english: braised chicken with mushrooms
     names: { zh: 黄焖鸡 | 黄焖 }
   chestnut braised chicken:
     course: main
@@ -279,6 +286,7 @@ dishes:
     method: stir-fried
     defining: shrimp 200
     usual: egg white 12, cornstarch 6, green tea 20, vegetable oil 18, shaoxing wine 6, salt 2
+    english: shrimp with green tea
     names: { zh: 龙井虾仁 | 清炒虾仁 | 水晶虾仁 }
   sea cucumber with scallion:
     course: main
@@ -375,6 +383,7 @@ dishes:
     defining: abalone 35, sea cucumber 35, fish maw 15, superior stock 220
     usual: dried scallop 10, shiitake 15, quail egg 18, shaoxing wine 10, soy sauce 4
     occasional: shark
+    english: seafood and meat banquet soup
     names: { zh: 佛跳墙 }
   peking duck:
     course: main
@@ -443,6 +452,7 @@ dishes:
     defining: chicken 240, potato 150
     usual: bell pepper 60, wheat noodles 130, doubanjiang 16, red braising sauce 25, vegetable oil 26, dried chili 3
     occasional: beer
+    english: spicy chicken and potato stew
     names: { en: da pan ji, zh: 大盘鸡 }
   hand-held mutton:
     course: main
@@ -500,6 +510,7 @@ dishes:
     method: raw
     defining: cilantro 45, green chili 45, cucumber 80
     usual: cold dish dressing 22, scallion 20
+    english: cilantro and green chili salad
     names: { zh: 老虎菜 }
   mung bean sheet salad:
     course: starter
@@ -751,6 +762,7 @@ dishes:
     defining: carrot 50
     usual: kombu 55, pressed tofu 45, glass noodles 50, cold dish dressing 28
     occasional: egg
+    english: shredded vegetable salad
     names: { zh: 拌三丝 | 凉拌三丝 | 三丝 }
   fried dough with shrimp:
     course: starter
@@ -866,6 +878,7 @@ dishes:
     course: dessert
     defining: egg yolk 80, sugar 45
     usual: cornstarch 22, lard 20, water 50
+    english: sweet egg yolk custard
     names: { zh: 三不沾 }
 
   rice in abalone sauce:

@@ -889,6 +889,7 @@ dishes:
     course: main
     defining: rice vermicelli 220, silken tofu 90
     usual: peanut 10, soy sauce 12, chili oil 10, sweet bean sauce 8, ground pork 25, sesame 2
+    english: rice noodles with soft tofu
     names: { zh: 豆花米线 }
 
   gaoba congee:

@@ -22,12 +22,14 @@ dishes:
     main: pork
     defining: pork 150, fish-fragrant sauce 70
     usual: wood ear 35, bamboo shoots 45, carrot 30, velveting marinade 12, vegetable oil 26
+    english: shredded pork in Sichuan garlic sauce
     names: { en: yu xiang rou si, zh: 鱼香肉丝, ko: 어향육사 | 위샹로우쓰 }
   fish-fragrant eggplant:
     course: main
     method: stir-fried
     defining: eggplant 280, fish-fragrant sauce 70
     usual: vegetable oil 38, ground pork 35
+    english: eggplant in Sichuan garlic sauce
     names: { en: eggplant in garlic sauce | szechuan eggplant | sichuan eggplant | yu xiang qie zi, zh: 鱼香茄子, ja: 麻婆茄子 | 麻婆なす, ko: 어향가지 }
   twice-cooked pork:
     course: main
@@ -41,12 +43,14 @@ dishes:
     main: white fish
     defining: white fish 260
     usual: pork 0
+    english: fish in hot chili oil
     names: { en: shui zhu yu, zh: 水煮鱼 | 水煮鱼片 | 沸腾鱼 | 来凤鱼, ko: 수이주위 }
   sichuan boiled beef:
     like: sichuan boiled dish
     main: beef
     defining: beef 190
     usual: pork 0, celery 30
+    english: beef in hot chili oil
     names: { zh: 水煮牛肉, ko: 수자육편 | 수주육편 }
   fish with pickled mustard greens:
     course: main
@@ -77,6 +81,7 @@ dishes:
     defining: chicken 170, red oil dressing 55
     usual: peanut 12, scallion 6
     occasional: tahini
+    english: cold chicken in chili oil
     names: { en: kou shui ji | saliva chicken, zh: 口水鸡 | 红油鸡 | 钵钵鸡, ko: 구수계 | 커우수이지, ja: よだれ鶏 }
   bang bang chicken:
     course: starter
@@ -119,6 +124,7 @@ dishes:
     defining: mala sauce 60
     usual: pork belly 60, shrimp 50, luncheon meat 40, lotus root 60, potato 60, broccoli 50, tofu skin 25, fish ball 35, peanut 8
     occasional: celery, squid
+    english: numbing and spicy stir-fry
     names: { en: mala xiang guo, zh: 麻辣香锅, ko: 마라샹궈 | 마라반, ja: マーラーシャングオ }
   malatang:
     course: main
@@ -337,6 +343,7 @@ dishes:
     main: catfish
     defining: catfish 270, tomato 130
     usual: chili 25, water 300, bean sprouts 60, tofu 50, vegetable oil 15, salt 4
+    english: sour fish soup
     names: { zh: 酸汤鱼 }
   steam pot chicken:
     course: main

@@ -563,7 +563,7 @@ dishes:
     course: dessert
     method: deep-fried
     pieces: 2
-    english: doughnuts with jam and quark
+    english: doughnuts with jam and curd cheese
     defining: doughnut dough 110
     usual: jam 35, quark 30, sour cream 22
     names: { cs: vdolek | vdolečky | bavorské vdolky | vdolky }
@@ -615,7 +615,7 @@ dishes:
   žemlovka s tvarohem:
     course: dessert
     method: baked
-    english: bread pudding with quark
+    english: bread pudding with curd cheese
     defining: bread roll 70, milk 100, quark 55
     usual: egg 35, apple 80, sugar 22, butter 12
     occasional: raisin
@@ -742,7 +742,7 @@ dishes:
 
   pribináček:
     course: dessert
-    english: whipped quark dessert
+    english: whipped curd cheese dessert
     defining: quark 55, cream 50
     usual: sugar 16
     occasional: gelatin, cocoa

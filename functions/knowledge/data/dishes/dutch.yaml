@@ -280,7 +280,7 @@ dishes:
   mexicano snack:
     course: snack
     method: deep-fried
-    english: spicy fried meat slab
+    english: spicy fried meat patty
     usual: ground chicken 62, ground beef 42, breadcrumbs 13, vegetable oil 11, paprika 1
     occasional: soy protein, celery, mustard
     names: { nl: mexicano }

@@ -372,6 +372,7 @@ dishes:
     method: pan-fried
     defining: beef tenderloin 200, peppercorn sauce 80
     usual: butter 12
+    english: peppercorn steak
     names: { en: peppercorn steak, es: solomillo a la pimienta, fr: pavé au poivre, it: filetto al pepe verde, de: pfeffersteak, sv: pepparstek, nl: pepersteak, bg: пепър стек | пипер стек, cs: pepřový steak | pfeffer steak, ru: пеппер стейк, uk: пеппер стейк, el: φιλέτο πιπεράτο, he: סטייק פלפל }
 
   tournedos rossini:
@@ -542,6 +543,7 @@ dishes:
     defining: potato 160, cream 60
     usual: milk 35, garlic 2, butter 5, salt 0.5
     occasional: gruyère, egg, wheat flour
+    english: creamy potato gratin
     names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен, he: גרטן תפוחי אדמה | דופינואז, ko: 도피누아, ja: ドフィノワ }
 
   pommes dauphine:
@@ -833,6 +835,7 @@ dishes:
     method: baked
     defining: milk 36, sugar 18, wheat flour 9, egg yolk 6
     usual: butter 4, rum 3
+    english: caramelised custard cake
     names: { fr: cannelé, zh: 可露丽 | 可丽露, ja: カヌレ, ko: 까눌레, he: קנלה, ru: канеле }
 
   rum baba:

@@ -294,7 +294,7 @@ dishes:
   pellkartoffeln mit quark:
     course: main
     method: boiled
-    english: boiled potatoes with herb quark
+    english: boiled potatoes with herbed curd cheese
     defining: potato 290, herb quark 170
     usual: vegetable oil 8
 
@@ -318,7 +318,7 @@ dishes:
   gurkensalat:
     course: side
     method: raw
-    english: cucumber salad with dill
+    english: cucumber salad
     defining: cucumber 150
     usual: sour cream 24, vinegar 7, dill 1, sugar 3, salt 1
     occasional: mustard
@@ -352,6 +352,7 @@ dishes:
     course: snack
     method: baked
     defining: toast 55, ham 42, pineapple 60, cheese 42
+    english: ham and pineapple toast
 
   wurstsalat:
     course: salad
@@ -482,7 +483,7 @@ dishes:
   käsekuchen:
     course: dessert
     method: baked
-    english: baked quark cheesecake
+    english: baked cheesecake
     defining: quark 90
     usual: sweet pastry 36, egg 22, sugar 22, cream 14, cornstarch 4
     occasional: raisin
@@ -588,7 +589,7 @@ dishes:
 
   quarkspeise:
     course: dessert
-    english: quark with fruit
+    english: curd cheese with fruit
     defining: quark 130
     usual: fruit 55, sugar 15, milk 22
     names: { de: früchtequark | fruchtquark | quarkcreme | topfencreme | quarkdessert }
@@ -750,7 +751,7 @@ dishes:
   quarkkeulchen:
     course: dessert
     method: pan-fried
-    english: quark and potato cakes
+    english: curd cheese and potato cakes
     defining: quark 80, potato 80
     usual: wheat flour 26, egg 20, sugar 18, butter 13, applesauce 60
     occasional: raisin
@@ -878,7 +879,7 @@ dishes:
   quarkauflauf:
     course: dessert
     method: baked
-    english: baked quark pudding
+    english: baked curd cheese pudding
     defining: quark 160, egg 50
     usual: semolina 20, sugar 28, butter 10
     occasional: almond, raisin
@@ -971,7 +972,7 @@ dishes:
   quarktasche:
     course: dessert
     method: baked
-    english: quark pastry
+    english: curd cheese pastry
     defining: croissant dough 62, quark 45
     usual: sugar 12
     occasional: raisin, almond

@@ -25,6 +25,7 @@ dishes:
     method: stewed
     defining: pork shoulder 150, sauerkraut 170
     usual: sour cream 52, onion 38, paprika 4, lard 12, wheat flour 7
+    english: pork and sauerkraut goulash
     names: { en: székelykáposzta | székelygulyás, de: szegediner gulasch | szegediner, cs: segedínský guláš | segedín | segedínská }
 
   chicken paprikash:

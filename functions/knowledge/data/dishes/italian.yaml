@@ -873,7 +873,7 @@ dishes:
   bistecca alla fiorentina:
     course: main
     method: grilled
-    english: florentine T-bone steak
+    english: T-bone steak
     defining: t-bone 460
     usual: olive oil 14, rosemary 1
     names: { it: fiorentina, ja: ビステッカ }

@@ -222,6 +222,7 @@ dishes:
     defining: somen noodles 250
     usual: mentsuyu 85, scallion 5, ginger 2
     occasional: egg, sesame
+    english: chilled thin noodles
     names: { ja: 冷やしそうめん | 流しそうめん | にゅうめん }
   okinawa soba:
     course: main

@@ -264,6 +264,7 @@ dishes:
     method: baked
     defining: baguette 80, cod roe 20
     usual: butter 12, mayonnaise 8
+    english: cod roe baguette
     names: { ja: 明太フランス | 明太子フランス }
 
   wakaayu:

@@ -661,6 +661,7 @@ dishes:
     method: stewed
     defining: seaweed 50
     usual: carrot 12, fried tofu 10, japanese simmering sauce 24, vegetable oil 2
+    english: simmered seaweed
     names: { ja: ひじき煮 | ひじきの煮物 }
   seaweed salad:
     course: side
@@ -1413,6 +1414,7 @@ dishes:
   cheese kamaboko:
     course: snack
     defining: kamaboko 50, cheese 12
+    english: cheese fish cake
     names: { ja: チーかま | チーズかまぼこ | チーちく }
 
   hatoshi:
@@ -1664,6 +1666,7 @@ dishes:
     defining: sugar 14
     usual: wheat flour 16, potato starch 12, egg 10
     occasional: milk, buckwheat flour
+    english: small egg biscuits
     names: { ja: ボーロ | ぼうろ | そばぼうろ }
 
   shirokuma:

@@ -55,6 +55,7 @@ dishes:
     main: beef
     usual: water 400, beef 110, daikon 60, scallion 18, garlic 6, soy sauce 9, salt 2
     occasional: gochugaru, anchovy kelp stock, doenjang, glass noodles, egg, sesame oil, dried shrimp
+    english: Korean soup
     names: { ko: 탕 | 뚝배기 }
   jjigae:
     course: main
@@ -303,6 +304,7 @@ dishes:
     main: chicken
     defining: short-grain rice 230, mayonnaise 26
     usual: chicken 75, starch batter 20, egg 45, teriyaki sauce 22, vegetable oil 10, nori 1
+    english: chicken rice bowl with mayonnaise
     names: { ko: 치킨마요 | 치킨마요덮밥 | 마요덮밥 | 치밥 }
   nurungji:
     course: side
@@ -1725,6 +1727,7 @@ dishes:
     main: fruit
     defining: sparkling water 260
     usual: fruit 45, syrup 35
+    english: sparkling fruit drink
   tangpyeongchae:
     course: side
     english: mung bean jelly salad
@@ -1934,6 +1937,7 @@ dishes:
   omurice with pork cutlet:
     like: omurice
     defining: korean pork cutlet 150
+    english: omelette rice with pork cutlet
     names: { ko: 돈무라이스 }
 
   yuk sashimi:

@@ -586,6 +586,7 @@ dishes:
   meat dolma:
     like: dolma
     defining: ground lamb 50
+    english: vine leaves stuffed with meat
     names: { ar: ورق بلحمة }
 
   booza:

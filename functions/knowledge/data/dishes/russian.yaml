@@ -7,12 +7,14 @@ dishes:
     defining: potato 70, mayonnaise 38
     usual: egg 36, bologna 42, carrot 24, pea 24, pickle 24
     occasional: chicken
+    english: Russian potato salad
     names: { en: russian salad | salată de boeuf | salad olivieh | olivieh | olovieh, es: ensalada rusa, it: insalata russa, pt: salada russa, pl: sałatka jarzynowa | szałot, cs: vlašský salát | salát olivier | olivier, ru: оливье | столичный салат | салат столичный | столичный | салат зимний | зимний салат | салат мясной | мясной салат | салат московский, uk: олів'є | салат м'ясний | м'ясний салат | салат зимовий, bg: руска салата | оливие | френска салата | датска салата, el: ρώσικη σαλάτα | ρώσικη, tr: rus salatası | amerikan salatası | amerikan salata | italyan salatası, fr: salade russe, nl: russische salade, vi: salad nga | sa lát nga, ar: سلطة روسية, hi: रशियन सलाद, zh: 俄国沙拉 | 俄罗斯沙拉 | 俄式沙拉 | 上海色拉, he: סלט אוליביה | אוליבייה | סלט רוסי }
 
   herring under a fur coat:
     course: salad
     defining: herring 52, beet 62, mayonnaise 38
     usual: potato 48, carrot 28, egg 22, onion 11
+    english: layered herring and beet salad
     names: { en: shuba | dressed herring, pl: śledź pod pierzynką, ru: сельдь под шубой | селёдка под шубой | шуба, uk: оселедець під шубою }
 
   vinegret:
@@ -27,6 +29,7 @@ dishes:
     course: salad
     defining: canned tuna 55, egg 48, mayonnaise 38
     usual: potato 42, carrot 28, cheese 16
+    english: layered fish and egg salad
     names: { ru: салат мимоза | мимоза, uk: мімоза }
 
   crab stick salad:
@@ -192,6 +195,7 @@ dishes:
     method: baked
     defining: mushroom 75, sour cream 48, cheese 24
     usual: chicken 36, onion 18, butter 8, wheat flour 5, salt 1
+    english: mushrooms baked in cream sauce
     names: { ru: жульен | жюльен, uk: жульєн }
 
   stroganina:

@@ -82,6 +82,7 @@ dishes:
     defining: egg noodles 140
     usual: ground pork 35, shrimp 16, pork bone broth 230, bean sprouts 22, soy sauce 9, fried onion 4
     occasional: egg
+    english: noodle soup with minced pork and shrimp
     names: { zh: 担仔面 | 切仔面, ko: 단짜이멘 | 단자이면 }
   sesame oil chicken:
     course: main
@@ -414,4 +415,5 @@ dishes:
     defining: udon noodles 250, cod roe 30
     usual: cream 40, butter 8, soy sauce 5, nori 1
     occasional: egg yolk
+    english: udon with spicy cod roe
     names: { zh: 明太子乌龙 | 明太子乌冬 }

@@ -218,7 +218,7 @@ dishes:
     course: main
     method: grilled
     main: pork chop
-    english: broken rice with grilled pork
+    english: broken rice with pork
     defining: rice 250
     usual: pork chop 130, lemongrass marinade 20, nuoc cham 40, scallion oil 7, egg 45, pickled carrot and daikon 25
     occasional: pork rind

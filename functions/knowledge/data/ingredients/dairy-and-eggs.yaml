@@ -8,7 +8,7 @@ dairy:
   tags: [dairy]
   role: liquid
   serving: 30
-  english: milk products
+  english: milk
   names: { en: dairy products | milk products | milk solids | milk protein | lactose | casein | caseinate, es: lácteos | lactosa | productos lácteos | caseína, fr: produits laitiers | laitage | lactose | protéines de lait | caséine, it: latticini | lattosio | caseina, de: milchprodukte | milcheiweiß | laktose | milcherzeugnisse | milchzucker | milchprotein | kasein | molkereiprodukt, pt: laticínios | lacticínios | lactose | caseína | bebida láctea | láctea | lácteo | composto lácteo, nl: zuivel | lactose | melkeiwit | melkeiwitten | caseïne, sv: mejeriprodukter | laktos | mjölkprotein | kasein, pl: nabiał | laktoza | białko mleka | kazeina, cs: mléčné výrobky | laktóza | mléčná bílkovina | kasein, ru: молочные продукты | лактоза | молочный белок | казеин | кисломолочный | молочка, uk: молочні продукти | лактоза | молочний білок | кисломолочний, bg: млечни продукти | лактоза, el: γαλακτοκομικά | λακτόζη, tr: süt ürünleri | laktoz | kazein, ar: ألبان | منتجات الألبان | لاكتوز | كازين, he: מוצרי חלב | לקטוז | חלבי | קזאין | חלבון חלב, hi: डेयरी | दुग्ध उत्पाद, th: ผลิตภัณฑ์นม | แลคโตส, vi: chế phẩm sữa | bơ sữa, id: produk susu | laktosa, ms: tenusu | laktosa, zh: 乳制品 | 奶制品 | 乳糖 | 奶类 | 乳 | 酪 | 酪蛋白 | 乳脂, ja: 乳製品 | 乳成分 | 乳 | カゼイン, ko: 유제품 | 유당 | 카제인 }
 
 milk:

@@ -288,7 +288,6 @@ shacha sauce:
   defining: soybean oil 50, dried fish 18, dried shrimp 8
   usual: garlic 8, shallot 8, sesame 4, dried chili 2
   occasional: peanut
-  english: shacha barbecue sauce
   names: { en: sha cha sauce, zh: 沙茶 | 沙茶酱, ko: 사차장, ja: サーチャージャン }
 salted egg sauce:
   role: sauce

@@ -177,4 +177,5 @@ kishk:
   serving: 40
   defining: bulgur 45, yogurt 54, salt 1
   occasional: sesame, walnut
+  english: dried yogurt and wheat
   names: { en: keshek, ar: كشك }
