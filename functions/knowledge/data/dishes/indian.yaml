@@ -1617,3 +1617,8 @@ dishes:
     defining: basmati rice 230, ghee 16
     usual: cashew 8, raisin 5, fried onion 6
     names: { en: neychoru, hi: घी राइस }
+
+  hyderabadi chicken curry:
+    like: korma
+    defining: chicken 150
+    names: { hi: चिकन हैदराबादी | मुर्ग हैदराबादी }

@@ -173,7 +173,7 @@ dishes:
     defining: yogurt 170
     usual: granola 35, berry 55, honey 10
     occasional: almond
-    names: { en: parfait | granola bowl | yogurt and granola | granola pot | granola and yogurt | yogurt with granola | greek yogurt with granola | yoghurt and granola | granola and yoghurt, ko: 그릭요거트볼 | 요거트볼, he: מוזלי הבית | קערת מוזלי | בוקר מוזלי }
+    names: { en: parfait | granola bowl | yogurt and granola | granola pot | granola and yogurt | yogurt with granola | greek yogurt with granola | yoghurt and granola | granola and yoghurt, ko: 그릭요거트볼 | 요거트볼, he: מוזלי הבית | קערת מוזלי | בוקר מוזלי | מוזלי }
 
   chia pudding:
     course: dessert

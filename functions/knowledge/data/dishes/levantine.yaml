@@ -595,3 +595,9 @@ dishes:
     defining: milk 85, cream 20, sugar 22
     usual: pistachio 12, mastic 0.3
     names: { ar: بوظة عربية | بوظة عربي | بوظة شامية | بوظة دق }
+
+  ouzi parcel:
+    like: ouzi
+    english: lamb, rice and nuts baked in pastry
+    defining: filo pastry 45
+    names: { ar: أوزي صرة | صرة أوزي | صرر أوزي | أوزي صرر }

@@ -147,7 +147,7 @@ granola:
   tags: [sugar, honey]
   role: topping
   serving: 45
-  names: { en: muesli | oat clusters, es: granola | muesli, fr: granola | muesli, it: granola | muesli, de: müsli | granola | knuspermüsli, pt: granola, nl: granola | muesli | cruesli, sv: granola | müsli, pl: granola | musli, cs: granola | müsli, ru: гранола | мюсли, uk: гранола | мюслі, bg: гранола | мюсли, el: γκρανόλα | μούσλι, tr: granola | müsli, ar: جرانولا | غرانولا, he: גרנולה | מוזלי, hi: ग्रेनोला | मूसली, th: กราโนล่า, vi: granola, id: granola, ms: granola, zh: 格兰诺拉, ja: グラノーラ, ko: 그래놀라 }
+  names: { en: muesli | oat clusters, es: granola | muesli, fr: granola | muesli, it: granola | muesli, de: müsli | granola | knuspermüsli, pt: granola, nl: granola | muesli | cruesli, sv: granola | müsli, pl: granola | musli, cs: granola | müsli, ru: гранола | мюсли, uk: гранола | мюслі, bg: гранола | мюсли, el: γκρανόλα | μούσλι, tr: granola | müsli, ar: جرانولا | غرانولا, he: גרנולה, hi: ग्रेनोला | मूसली, th: กราโนล่า, vi: granola, id: granola, ms: granola, zh: 格兰诺拉, ja: グラノーラ, ko: 그래놀라 }
 
 cornflakes:
   usda: 57134000
