@@ -25,6 +25,7 @@ describe('a food named in place of another', () => {
       'en: Tandoori paneer wrap',
       'en: Rice with chickpea curry',
       'en: Grilled tofu patty',
+      'en: Spicy falafel and halloumi burger',
       'de: Blumenkohlschnitzel',
     ]);
   });
@@ -32,6 +33,7 @@ describe('a food named in place of another', () => {
   describe('a plant that only joins the meat', () => {
     itConflicts('vegetarian', true, [
       'en: Mushroom burger',
+      'en: Mac and cheese burger',
       'en: Mushroom cheesesteak',
       'en: Mushroom meatloaf',
       'en: Mushroom and chicken fajitas',
@@ -49,6 +51,9 @@ describe('a food named in place of another', () => {
       ['en: Vegetable jambalaya', 'shellfish'],
       ['en: Cauliflower pad thai', 'shellfish fish peanuts egg'],
       ['en: Eggplant meatballs', 'gluten egg'],
+      ['en: Sashimi or chicken', 'fish'],
+      ['en: Oatmeal with sausage', 'gluten'],
+      ['en: Duck confit :: risotto, peas', 'dairy'],
       ['en: Cauliflower fried rice', 'egg soy'],
       ['en: Zucchini noodle bolognese', '?gluten dairy'],
     ]);
@@ -105,6 +110,9 @@ describe('how far a claim reaches', () => {
       ['en: Pancakes :: classic / vegan', 'dairy egg'],
       ['en: Lasagne :: see our vegan menu', 'dairy'],
       ['en: Almost vegan Caesar', 'egg'],
+      ['en: Pesto penne :: no longer nut free', 'treeNuts'],
+      ['en: Chips :: not suitable for coeliacs', 'gluten'],
+      ['es: Patatas fritas :: no apto para celíacos', 'gluten'],
       ['fr: Salade :: laitue, croûtons sans gluten et noix', 'treeNuts'],
     ]);
   });

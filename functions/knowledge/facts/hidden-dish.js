@@ -28,6 +28,8 @@ const NAMING_BY_EPITHET = ['zh', 'ja', 'ko', 'th', 'vi', 'id', 'ms'];
 
 const SPREADS = ['mayonnaise', 'aioli', 'ketchup'];
 
+const TURKISH_WITH = /l[ıiuü]$/;
+
 const SAUCE_WORD =
   /(?:sauce|dressing|vinaigrette|mayo|mayonnaise|aioli|salsa|gravy|chutney|relish)$/;
 
@@ -123,7 +125,8 @@ const isUnnamedDrink = ({ course, line, namedFoods }) =>
 
 /** "With tuna" does not say what is, where Polish "filet z dorsza" is a fillet of cod. */
 const isOnlyServedWith = ({ subject, line }) =>
-  Boolean(subject?.phrase.governor) && !hasCut(line.name.slice(0, 1));
+  (subject?.phrase.governor && !hasCut(line.name.slice(0, 1))) ||
+  (line.lang === 'tr' && TURKISH_WITH.test(termsIn(line.name).at(-1)?.text));
 
 /** A name up to its first "with", comma or bracket. */
 function headOf(name) {
@@ -194,5 +197,6 @@ export const hidesDish = (plate) => SIGNS_OF_A_DISH.some((shows) => shows(plate)
 export function isFigurative({ subject }) {
   if (subject?.phrase.field !== 'name') return false;
   const [noun, ...others] = headFirst(subject.phrase.mentions).map(({ food }) => food);
-  return isDish(noun) && ['dessert', 'drink'].includes(noun.course) && others.some(isFlesh);
+  const isSweet = isDish(noun) && ['dessert', 'drink'].includes(noun.course) && !isA(noun, 'crepe');
+  return isSweet && others.some(isFlesh);
 }

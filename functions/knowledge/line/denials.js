@@ -20,7 +20,7 @@ function skipArticles(terms, from) {
  * becomes { claim }; leaving out one food ("no onions") becomes { omitted }. A denial never
  * reaches further than it must, since each food that it takes away may hide an allergen.
  */
-export function createDenials(claims) {
+export function createDenials({ find }, claims) {
   const byFood = (...fields) =>
     new Map(
       Object.entries(claims).flatMap(([key, claim]) =>
@@ -130,6 +130,8 @@ export function createDenials(claims) {
       const particle = sense === 'no' && isParticle(terms[at - 1]) && !isGroup(terms[at + 1]);
       if (sense === 'no' && terms[at + 1]?.number) terms[at] = SPENT;
       else if ((sense === 'without' || sense === 'no') && !particle) denyFollowing(terms, at);
+      else if ((term.meaning?.mark ?? sense) === 'gluten-free')
+        terms[at] = { ...term, otherwise: find('gluten') };
       else if (sense === 'free') denyPreceding(terms, at);
       else if (sense === 'lacking') {
         // In Korean, a particle is joined to the food: 땅콩을 넣지 않은.

@@ -47,7 +47,7 @@ function isMostlyIn(lang, terms) {
 
 /** Reads a menu item into phrases, field by field, with its language and its allergen codes. */
 export function createLineReader({ catalog, lexicon, rules }) {
-  const applyDenials = createDenials(rules.claims);
+  const applyDenials = createDenials(catalog, rules.claims);
   const readDishWords = createDishWords(catalog, rules.plates);
   const readClippedWords = createClippedWords(catalog, rules.plates);
   const narrowClaims = createClaimNarrowing(catalog);

@@ -56,7 +56,8 @@ function add(phrase, term) {
       phrase.terms.slice(-4).some(isNot) ||
       (phrase.field === 'name' && phrase.terms[at - 1]?.meaning?.key === 'hedge');
     const key = term.claim ?? meaning.mark ?? meaning.key;
-    if (!negated) phrase.claims.push({ key, stated: !meaning?.mark, at, only: undefined });
+    if (negated) phrase.conceded.push(term);
+    else phrase.claims.push({ key, stated: !meaning?.mark, at, only: undefined });
   }
 }
 

@@ -19,7 +19,7 @@ function couldBe(dish, lead, line) {
   const food = lead?.food;
   if (isOnlyACourse(dish)) {
     const flavours = food?.kind === 'ingredient' && (isFlavour(food) || food.role === 'sweet');
-    return flavours && !isA(food, 'ice cream');
+    return flavours && !isAnyOf(food, ['ice cream', 'yogurt']);
   }
   const foods = mentionsIn([...line.name, ...line.description]).map((mention) => mention.food);
   const isEaten = mentionsIn(line.name).length > 1 || foods.some(({ role }) => role === 'protein');

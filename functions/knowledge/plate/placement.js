@@ -1,4 +1,4 @@
-import { isA, isAnyOf } from '../catalog/catalog.js';
+import { DEFINING, isA, isAnyOf } from '../catalog/catalog.js';
 import { mentionsIn } from '../line/line.js';
 import { areKin, isDish, isDrink, isFlesh, isJustSauce, roleOf } from '../catalog/kinship.js';
 import { namedPart } from './part.js';
@@ -25,13 +25,14 @@ function isFlavouring(mention) {
 }
 
 /** Whether a line puts this food on the plate, or only explains what is there already. */
-function isServed({ line }, { food, phrase, term }) {
+function isServed({ line, course }, { food, phrase, term }) {
   if (phrase.field !== 'description')
     return phrase.field !== 'otherName' && phrase.governor !== 'without';
   if (phrase.optional || phrase.title || (isDish(food) && term.heading)) return false;
   // Which side a diner will choose is not known, and menus leave it out of their own figures.
   if (phrase.governor === 'choice of') return food.role === 'protein';
   if (phrase.governor) return !['contains', 'without', 'no'].includes(phrase.governor);
+  if (food.course === 'side' && course === 'main') return true;
   const isListed = (one) => !isDish(one.food) || one.food.course === 'side';
   return mentionsIn(line.description).filter(isListed).length >= LIST && isListed({ food });
 }
@@ -51,7 +52,7 @@ function isCounted({ parts }, { food, phrase }) {
 
 /** Puts each food that a line names onto the plate. */
 export function createPlacement(recipes, rules) {
-  const { holds, hasDough, restates, servingOf, inPassing } = recipes;
+  const { holds, hasDough, isBuiltOnProtein, leavesOf, restates, servingOf, inPassing } = recipes;
   const replace = createReplacement(recipes, rules);
 
   /** A dish that is named in the same breath as the head: "meatball sub", "wings, teriyaki". */
@@ -69,12 +70,24 @@ export function createPlacement(recipes, rules) {
     if (dish && food.role !== 'protein' && holds(dish, food)) return 0;
     if (isFlavouring(mention)) return Math.min(FLAVOURING, servingOf(food));
     if (!isDish(food)) return servingOf(food);
-    if (phrase === subject?.phrase || !phrase.link) return dish ? gramsAsFilling(dish, food) : 0;
+    const isLinked = phrase.link || (phrase.field === 'description' && food.course === 'side');
+    if (phrase === subject?.phrase || !isLinked) return dish ? gramsAsFilling(dish, food) : 0;
     if (food.course === 'side' && !phrase.bracketed) return servingOf(food) * SHARE_AS_SIDE;
     // "Pho (noodle soup)" and "Wings, teriyaki" are each one dish.
     const explains = !phrase.governor && (phrase.bracketed || (dish && phrase.link === 'comma'));
     return explains ? 0 : servingOf(food) * SHARE_AS_PARTNER;
   }
+
+  /** The risotto of "Duck confit: risotto, peas" is served with the duck. */
+  const hasOwnStarch = (family, dish) =>
+    isBuiltOnProtein(dish) &&
+    leavesOf(family).some(
+      ({ food, standing }) =>
+        standing === DEFINING &&
+        food?.role === 'starch' &&
+        food.allergens.length === 0 &&
+        !holds(dish, food),
+    );
 
   /** The parts of a dish that is named only to say what the head is; undefined for any other. */
   function asExplanation({ dish, subject, line }, { food, phrase, term }) {
@@ -83,7 +96,9 @@ export function createPlacement(recipes, rules) {
     const opens = phrase.field !== 'name' && phrase === subjectOf(line[phrase.field])[0];
     if (dish && (opens || phrase === subject.phrase) && restates(food, dish)) return [];
     // "Dumplings in syrup" under "Gulab jamun" adds no pork dumplings.
-    const explains = (opens && dish && !dish.generic) || (phrase.field !== 'name' && term.heading);
+    const explains =
+      (opens && dish && !dish.generic && !hasOwnStarch(food, dish)) ||
+      (phrase.field !== 'name' && term.heading);
     return explains ? inPassing(food) : undefined;
   }
 

@@ -7,7 +7,7 @@ const SELF_EVIDENT_COURSES = new Set(['soup', 'salad', 'dessert', 'drink']);
 
 const MAIN_GRAMS = 100;
 const BROTH_GRAMS = 150;
-const LEAST_SHARE = { bread: 0.25, flour: 0.18, body: 0.08 };
+const LEAST_SHARE = { bread: 0.25, flour: 0.18, body: 0.08, protein: 0.2 };
 
 /** What can be read off the recipes, whatever a line says. */
 export function createRecipes({ partsOf, find }) {
@@ -66,6 +66,9 @@ export function createRecipes({ partsOf, find }) {
       shareOf(dish, ({ path }) => path.some(isBread)) >= LEAST_SHARE.bread ||
       shareOf(dish, ({ food }) => food?.key === 'wheat flour') >= LEAST_SHARE.flour,
   );
+
+  const isBuiltOnProtein = (dish) =>
+    shareOf(dish, ({ food }) => food?.role === 'protein') >= LEAST_SHARE.protein;
 
   const hasDough = (dish) => isBuiltOnDough(dish) || contentsOf(dish).some(isBread);
 
@@ -152,6 +155,7 @@ export function createRecipes({ partsOf, find }) {
     holds,
     hasDough,
     isBuiltOnDough,
+    isBuiltOnProtein,
     restates,
     mainOf,
     servingOf,

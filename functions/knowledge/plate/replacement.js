@@ -28,6 +28,8 @@ function remove(part, { parts }) {
 /** Whether a phrase says what kind of dish it is, rather than what comes in or with it. */
 const qualifies = ({ field, governor }) => field !== 'description' && !governor;
 
+const isAnother = ({ link }) => ['and', 'or', 'slash'].includes(link);
+
 const isMeatless = (food) =>
   ['vegetable', 'fruit', 'sweet'].includes(food.role) ||
   isAnyOf(food, ['cheese', 'potato', 'sweet potato']);
@@ -37,18 +39,20 @@ const areStarches = (...foods) =>
 
 /** Lets a named food take the place of a part of the recipe. */
 export function createReplacement(
-  { holds, mainOf, servingOf },
+  { holds, isBuiltOnProtein, mainOf, servingOf },
   { interchangeable, toppings, keepTheirMeat, carriers },
 ) {
   function outranksMain({ dish, namedFoods }, { food, phrase }, main) {
     // A curry is of whatever is named, but a burger keeps its beef under mushrooms or bacon.
     const open = dish.generic && main.standing < DEFINING && !isAnyOf(dish, keepTheirMeat);
     if (food.role === 'protein') {
+      if (main.food.role === 'starch') return false;
       const described = isFlesh(food) && main.standing < DEFINING;
       return open || (!isAnyOf(food, toppings) && (qualifies(phrase) || described));
     }
     if (open && qualifies(phrase) && areStarches(food, main.food)) return true;
     if (!qualifies(phrase) || namedFoods.some(({ role }) => role === 'protein')) return false;
+    if (isDish(food) && isAnyOf(dish, keepTheirMeat) && !isBuiltOnProtein(food)) return false;
     return isDish(food)
       ? food.course !== 'side' && !isAnyOf(food, carriers)
       : food.key === 'vegetable' || (open && isMeatless(food));
@@ -94,7 +98,7 @@ export function createReplacement(
     if (rivals.some((part) => areKin(part.food, food))) return undefined;
     if (repeatsMain(plate, mention, main)) return 0;
     // "Chicken and fish pie" and "steak and lobster" have both.
-    const follows = phrase.field === 'name' && phrase.link === 'and' && !plate.subject.phrase.link;
+    const follows = phrase.field === 'name' && isAnother(phrase) && !plate.subject.phrase.link;
     const joins = follows || (plate.subject.phrase.link === 'and' && !plate.dish.generic);
     if (joins || !outranksMain(plate, mention, main)) return undefined;
     if (holds(main.food, food)) return 0;
@@ -106,7 +110,12 @@ export function createReplacement(
   function asKin(plate, { food, phrase }, parts) {
     const inName = phrase.field === 'name' && !phrase.bracketed;
     const sure =
-      !(phrase.optional || phrase.choice || phrase.offered || phrase.link === 'slash') &&
+      !(
+        phrase.optional ||
+        phrase.choice ||
+        phrase.offered ||
+        (inName && isAnother(phrase) && phrase !== plate.subject.phrase)
+      ) &&
       (inName || ['with', 'in'].includes(phrase.link));
     const kin = parts.find((part) => areKin(part.food, food));
     if (kin) {

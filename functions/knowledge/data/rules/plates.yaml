@@ -22,6 +22,12 @@ alone:
   cured meat: { course: starter }
   serrano ham: &carved { course: starter, grams: 80 }
   prosciutto: *carved
+  # These are nearly always floured and fried.
+  whitebait: &floured
+    course: main
+    usual: vegetable oil 14, salt 1.5
+    western: { usual: wheat flour 14, occasional: 'milk, egg, soybean oil' }
+  soft-shell crab: *floured
   olive: { course: snack, grams: 80 }
   sausage: { course: main, grams: 150 }
   # Steaks and lobster are finished with butter.
@@ -230,6 +236,7 @@ standsFor:
   - { words: [กระเทียม], means: pad kratiem, after: [protein] }
   - { words: [순살], means: korean fried chicken, after: [sauce, topping, honey, garlic] }
   - { words: [krém, krem], langs: [cs, pl], means: cream soup, after: [vegetable, potato, sweet potato, legume] }
+  - { words: [какао, kakao, κακάο], langs: [cs, pl, de], means: hot chocolate, alone: true }
   - { words: [mimosa], langs: [en, fr], means: egg, after: [vegetable] }
   - { words: [cob, cobs], means: filled roll, after: [protein, cheese, cured meat, french fries] }
   - { words: [chili, chilli], means: chili con carne }
