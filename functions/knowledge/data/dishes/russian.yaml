@@ -597,7 +597,7 @@ dishes:
     occasional: egg, walnut, ham
     names: { pl: sałatka hawajska | hawajska sałatka, cs: havajský salát | salát hawaii, ru: гавайский салат | салат гавайский, uk: гавайський салат | салат гавайський, bg: хавайска салата | салата хавай }
 
-  eggplant rolls:
+  cheese-filled eggplant rolls:
     course: starter
     method: pan-fried
     pieces: 4

@@ -164,7 +164,7 @@ white chocolate:
   per100g: { kcal: 539, protein: 5.9, carb: 59.2, fat: 32.1, fibre: 0.2, sugar: 59, sodium: 90 }
   allergens: [dairy]
   tags: [dairy, lactose]
-  names: { en: white choc | blond chocolate | ruby chocolate | milkybar | caramilk | dulcey | caramelia | ivoire | opalys | golden chocolate, es: chocolate blanco, fr: chocolat blanc, it: cioccolato bianco, de: weiße schokolade, pt: chocolate branco | laka | galak, nl: witte chocolade, sv: vit choklad, pl: biała czekolada, cs: bílá čokoláda, ru: белый шоколад, uk: білий шоколад, bg: бял шоколад, el: λευκή σοκολάτα, tr: beyaz çikolata | fildişi, ar: شوكولاتة بيضاء | وايت شوكليت, he: שוקולד לבן | שוקולד בלונדי, hi: व्हाइट चॉकलेट, th: ไวท์ช็อกโกแลต, vi: sô cô la trắng, id: cokelat putih, ms: coklat putih, zh: 白巧克力, ja: ホワイトチョコ, ko: 화이트초콜릿 | 화이트초코 }
+  names: { en: white choc | blond chocolate | ruby chocolate | milkybar | caramilk | dulcey | caramelia | ivoire | opalys | golden chocolate | white chip, es: chocolate blanco, fr: chocolat blanc, it: cioccolato bianco, de: weiße schokolade, pt: chocolate branco | laka | galak, nl: witte chocolade, sv: vit choklad, pl: biała czekolada, cs: bílá čokoláda, ru: белый шоколад, uk: білий шоколад, bg: бял шоколад, el: λευκή σοκολάτα, tr: beyaz çikolata | fildişi, ar: شوكولاتة بيضاء | وايت شوكليت, he: שוקולד לבן | שוקולד בלונדי, hi: व्हाइट चॉकलेट, th: ไวท์ช็อกโกแลต, vi: sô cô la trắng, id: cokelat putih, ms: coklat putih, zh: 白巧克力, ja: ホワイトチョコ, ko: 화이트초콜릿 | 화이트초코 }
 
 chocolate chips:
   is: chocolate
