@@ -61,7 +61,7 @@ words:
   not: není nelze
   on request: >-
     na-přání možnost možno lze varianta na-vyžádání může můžete můžeme verze k-dispozici zeptejte
-    na-požádání
+    na-požádání i-bez
   lactose: laktóza
   vague: >-
     dne dle-denní-nabídky tajný překvapení fantazie královský tajemný tajemství překvapením speciál
@@ -269,11 +269,11 @@ words:
     stonek stonky strana stránkách stroužky středa střední středomořský stříbrný studentský stůl
     stupeň styl suchý super surovina svačina sváteční svátky svatomartinský svázaný svého svět
     světlý světoznámý svěžest svěží svinutý svoje svou svůj svých svým sypaný sytý šálek šedý
-    šéfkuchař šéfkuchaře široký škvařený šlehaný špalíček špalík španělský špetka špičatý špičková
-    špičkové špičkový špikovaný šťavnatost šťavnatý štědrý šumavský šumperský švédský švýcarský
-    táborský tác tácku tady táhlý tak takový takže talířek tam tato tažený tě tečka tedy technikou
-    těchto tekutý telete téměř těmito ten tence tenký tenoučký tento teplota teprve terč těšit této
-    těžký tibetský tichomořský tím tip tlučený tlustý tmavý to točený toho tohoto tomto tomu top
+    šéfkuchař šéfkuchaře široký škvařený šlehaný špalíček špalík špetka špičatý špičková špičkové
+    špičkový špikovaný šťavnatost šťavnatý štědrý šumavský šumperský švédský švýcarský táborský tác
+    tácku tady táhlý tak takový takže talířek tam tato tažený tě tečka tedy technikou těchto tekutý
+    telete téměř těmito ten tence tenký tenoučký tento teplota teprve terč těšit této těžký
+    tibetský tichomořský tím tip tlučený tlustý tmavý to točený toho tohoto tomto tomu top
     toskánský toto tradice tradiční trochou trochu tropický trošku trouba troubě třeba třeboňský
     třený třetí tučný tuk tuky tvar tvarovaný tvoje tvořený tvoří tvrdý tvůj ty týden týdenní týdne
     tygří typ typický tyrolský tyto tzv u ubrousek udělaný udírna uhlí ukončený ulice umí umletý
