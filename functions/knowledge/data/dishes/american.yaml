@@ -1,6 +1,6 @@
 cuisine: american
 kitchen: { soy: soybean oil and margarine }
-names: { en: american | american style | usa, es: estadounidense, fr: américain, de: amerikanisch, nl: amerikaans, pl: amerykański, cs: americký, ru: американский, zh: 美式, ja: アメリカン, ko: 미국식, th: อเมริกัน }
+names: { en: american | american style | usa, es: estadounidense, fr: américain, de: amerikanisch, nl: amerikaans, pl: amerykański, cs: americký, ru: американский, zh: 美式, ja: アメリカン, ko: 미국식, th: อเมริกัน, uk: американський, bg: американски, el: αμερικάνικο }
 dishes:
   buffalo wings:
     course: starter
@@ -70,7 +70,7 @@ dishes:
     pieces: 9
     defining: mozzarella 125, breading 65
     usual: vegetable oil 21, tomato sauce 65
-    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条 | 起司条 | 芝士棒 | 起司棒 | 奶酪条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה | מקלות גבינה | אצבעות גבינה | מקלות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên | pho mát que | pho mát viên | phô mai rán | pho mát chiên, cs: mozzarellové tyčinky | sýrové tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick, tr: mozzarella çubukları | peynir çubukları }
+    names: { en: cheese sticks | fried mozzarella | mozzarella dippers | mozz sticks | mozza sticks | mozzarella bites | mozzarella wedges | mozzarella stix | cheese stix | mozzarella cheese sticks | mozzarella planks | mozzarella triangles | mozzarella logs | mozzarella moons | fried cheese wedges, es: palitos de queso | dedos de queso | palitos de mozzarella | fingers de queso | fingers de mozzarella, pt: palitos de queijo, ru: сырные палочки, ar: أصابع الموزاريلا | موزاريلا ستيكس | أصابع موزاريلا | موتزاريلا ستيكس, th: ชีสสติ๊ก | ชีสบอล | ชีสทอด, zh: 芝士条 | 起司条 | 芝士棒 | 起司棒 | 奶酪条, ja: モッツァレラスティック | チーズスティック | チーズフライ, ko: 치즈스틱, uk: сирні палички, bg: моцарела пръчици | пръчици моцарела | кашкавалени пръчици, el: στικς μοτσαρέλας, he: אצבעות מוצרלה | מקלות גבינה | אצבעות גבינה | מקלות מוצרלה, hi: चीज़ स्टिक | चीज़ बॉल, vi: phô mai que | phomai que | phô mai viên | phô mai chiên | pho mát que | pho mát viên | phô mai rán | pho mát chiên, cs: mozzarellové tyčinky | sýrové tyčinky | mozzarella tyčinky, sv: ostpinnar, nl: kaassticks | kaasstick, tr: mozzarella çubukları | peynir çubukları }
 
   onion rings:
     course: side

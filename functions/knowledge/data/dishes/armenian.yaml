@@ -1,6 +1,6 @@
 cuisine: armenian
 kitchen: { dairy: yogurt and butter, gluten: lavash, treeNuts: walnuts }
-names: { en: armenian | azerbaijani | yerevan, es: armenio, fr: arménien, de: armenisch, ru: армянский | по-армянски | по-еревански | азербайджанский | по-бакински, uk: вірменський, ar: أرمني, zh: 亚美尼亚 }
+names: { en: armenian | azerbaijani | yerevan, es: armenio, fr: arménien, de: armenisch, ru: армянский | по-армянски | по-еревански | азербайджанский | по-бакински, uk: вірменський, ar: أرمني, zh: 亚美尼亚, pl: ormiański, cs: arménský, bg: арменски, el: αρμένικο }
 dishes:
   khorovats:
     like: shashlik

@@ -1,5 +1,5 @@
 cuisine: british
-names: { en: british | english style | scottish | welsh, es: británico, fr: britannique, de: britisch, ru: британский, zh: 英式, ja: 英国風, ko: 영국식 }
+names: { en: british | english style | scottish | welsh, es: británico, fr: britannique, de: britisch, ru: британский, zh: 英式, ja: 英国風, ko: 영국식, cs: britský, pl: brytyjski }
 dishes:
   fish and chips:
     course: main

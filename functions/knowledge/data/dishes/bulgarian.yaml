@@ -1,6 +1,6 @@
 cuisine: bulgarian
 kitchen: { dairy: white cheese and yogurt }
-names: { en: bulgarian, de: bulgarisch, ru: по-болгарски, bg: български | по български | родопски | по селски }
+names: { en: bulgarian, de: bulgarisch, ru: по-болгарски, bg: български | по български | родопски | по селски, pl: bułgarski, cs: bulharský, el: βουλγάρικο }
 dishes:
   shopska salad:
     course: salad
@@ -623,7 +623,7 @@ dishes:
     defining: chicken breast 160, cornflakes 35
     usual: egg 28, wheat flour 16, vegetable oil 24, salt 1
     occasional: milk, sesame
-    names: { bg: пилешки хапки с корнфлейкс | пилешки филенца с корнфлейкс | пиле с корнфлейкс | пилешки бонфиленца с корнфлейкс, cs: kuřecí v cornflakes }
+    names: { bg: пилешки хапки с корнфлейкс | пилешки филенца с корнфлейкс | пиле с корнфлейкс | пилешки бонфиленца с корнфлейкс, cs: kuřecí v cornflakes, pl: kurczak w płatkach kukurydzianych | filet z kurczaka w płatkach kukurydzianych | filet w płatkach }
 
   palneni chushki:
     course: main

@@ -141,7 +141,7 @@ dishes:
     defining: chili oil 40, doubanjiang 25, sichuan pepper 3
     usual: pork 190, bean sprouts 90, napa cabbage 70, velveting marinade 16, egg white 10, wok aromatics 14, chicken stock 160
     occasional: celery, sesame
-    names: { en: shui zhu, zh: 水煮 }
+    names: { en: shui zhu, zh: 水煮, cs: šuej-ču | šuej-ču-žou | švej ču žou | švej ču }
   dry-fried dish:
     course: main
     method: stir-fried

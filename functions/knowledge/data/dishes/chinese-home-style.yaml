@@ -98,7 +98,7 @@ dishes:
     defining: glass noodles 230, ground pork 70
     usual: doubanjiang 16, soy sauce 12, wok aromatics 12, vegetable oil 20
     occasional: celery, sesame oil
-    names: { en: ants climbing a tree, zh: 蚂蚁上树 | 肉末粉丝 | 肉末粉条 | 马蚁上树, es: hormigas suben al árbol | hormigas subiendo al árbol }
+    names: { en: ants climbing a tree, zh: 蚂蚁上树 | 肉末粉丝 | 肉末粉条 | 马蚁上树, es: hormigas suben al árbol | hormigas subiendo al árbol, cs: mravenci na stromě | mravenci šplhající po stromě, bg: мравки на дърво | мравки по дърво }
   lion's head meatballs:
     course: main
     method: stewed
@@ -588,7 +588,7 @@ dishes:
     defining: shark 35, superior stock 260
     usual: crab 20, cornstarch 8, soy sauce 4
     occasional: egg white
-    names: { th: หูฉลาม, zh: 鱼翅 | 鱼翅汤 | 鱼翅羹 | 翅汤, ja: フカヒレスープ, nl: haaienvinnensoep | haaievinnensoep, id: hisit | sup hisit }
+    names: { th: หูฉลาม, zh: 鱼翅 | 鱼翅汤 | 鱼翅羹 | 翅汤, ja: フカヒレスープ, nl: haaienvinnensoep | haaievinnensoep, id: hisit | sup hisit, cs: žraločí ploutev | žraločí ploutví | žraločích ploutví }
   pork stomach and chicken soup:
     course: main
     method: stewed

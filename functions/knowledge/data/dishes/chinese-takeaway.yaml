@@ -113,7 +113,7 @@ dishes:
     defining: shrimp 55, chicken 60, beef 55
     usual: char siu 35, scallop 30, broccoli 60, mushroom 40, surimi 20, stir-fry sauce 55, vegetable oil 22
     occasional: lobster, egg white
-    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜 | 李鸿章杂烩 | 炒四季 | 四季发财, es: familia feliz }
+    names: { en: triple delight | seven stars around the moon | four seasons stir-fry | triple crown, zh: 全家福 | 炒三鲜 | 李鸿章杂烩 | 炒四季 | 四季发财, es: familia feliz, cs: rodinné štěstí }
   shrimp in lobster sauce:
     course: main
     method: stir-fried

@@ -1,6 +1,6 @@
 cuisine: czech
 kitchen: { celery: root vegetables in stocks and sauces, gluten: flour in sauces and soups }
-names: { en: czech | bohemian | moravian, de: böhmisch | tschechisch, pl: czeski, cs: český | staročeský | moravský, ru: чешский }
+names: { en: czech | bohemian | moravian, de: böhmisch | tschechisch, pl: czeski, cs: český | staročeský | moravský, ru: чешский, uk: чеський, bg: чешки }
 dishes:
   houskový knedlík:
     course: side

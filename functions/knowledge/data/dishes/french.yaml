@@ -1,6 +1,6 @@
 cuisine: french
 kitchen: { dairy: butter and cream }
-names: { en: french | french style | provencal, es: francés, fr: français | à la française, it: francese, de: französisch, pt: francês, nl: frans, sv: fransk, pl: francuski, cs: francouzský, ru: французский, bg: френски, zh: 法式, ja: フランス風, ko: 프랑스식 }
+names: { en: french | french style | provencal, es: francés, fr: français | à la française, it: francese, de: französisch, pt: francês, nl: frans, sv: fransk, pl: francuski, cs: francouzský, ru: французский, bg: френски, zh: 法式, ja: フランス風, ko: 프랑스식, uk: французький, el: γαλλικό }
 dishes:
   french onion soup:
     course: soup
@@ -722,7 +722,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко, el: σουδάκια | σου με κρέμα, ar: شو كريم | كريم باف }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо | пирожное заварное, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко | тістечко заварне, el: σουδάκια | σου με κρέμα, ar: شو كريم | كريم باف }
 
   éclair:
     course: dessert

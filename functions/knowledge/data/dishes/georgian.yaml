@@ -1,6 +1,6 @@
 cuisine: georgian
 kitchen: { treeNuts: walnuts, dairy: cheese, gluten: dough }
-names: { en: georgian, es: georgiano, fr: géorgien, it: georgiano, de: georgisch, pl: gruziński | po gruzińsku, cs: gruzínský, ru: грузинский | по-грузински | по-тбилисски | кавказский | по-кавказски, uk: грузинський | по-грузинськи, tr: gürcü, he: גאורגי, zh: 格鲁吉亚, ja: ジョージア風 }
+names: { en: georgian, es: georgiano, fr: géorgien, it: georgiano, de: georgisch, pl: gruziński | po gruzińsku, cs: gruzínský, ru: грузинский | по-грузински | по-тбилисски | кавказский | по-кавказски, uk: грузинський | по-грузинськи, tr: gürcü, he: גאורגי, zh: 格鲁吉亚, ja: ジョージア風, bg: грузински, el: γεωργιανό }
 dishes:
   khachapuri:
     course: main
@@ -223,3 +223,10 @@ dishes:
     usual: sugar 5
     occasional: hazelnut
     names: { ru: гозинаки }
+
+  tbilisi salad:
+    course: salad
+    english: beef, bean and walnut salad
+    defining: kidney bean 70, beef 55
+    usual: walnut 16, bell pepper 35, red onion 18, cilantro 4, vegetable oil 12, salt 1
+    names: { ru: салат тбилиси | салат тбилисский, uk: салат тбілісі }

@@ -1,6 +1,6 @@
 cuisine: german
 kitchen: { celery: soup greens in stocks, mustard: mustard in sauces and sausages }
-names: { en: german | german style | bavarian | swabian, es: alemán, fr: allemand, it: tedesco, de: deutsch | bayerisch | bayrisch | schwäbisch | fränkisch | allgäuer, pt: alemão, nl: duits, pl: niemiecki, cs: německý | bavorský, ru: немецкий | баварский, zh: 德式, ja: ドイツ風, ko: 독일식 }
+names: { en: german | german style | bavarian | swabian, es: alemán, fr: allemand, it: tedesco, de: deutsch | bayerisch | bayrisch | schwäbisch | fränkisch | allgäuer, pt: alemão, nl: duits, pl: niemiecki, cs: německý | bavorský, ru: немецкий | баварский, zh: 德式, ja: ドイツ風, ko: 독일식, uk: німецький, bg: немски, el: γερμανικό }
 dishes:
   schnitzel:
     course: main

@@ -1,6 +1,6 @@
 cuisine: greek
 kitchen: { dairy: feta and yogurt }
-names: { en: greek | greek style | cretan | cypriot, es: griego, fr: grec | à la grecque, it: greco, de: griechisch, pt: grego, nl: grieks, sv: grekisk, pl: grecki, cs: řecký, ru: греческий, bg: гръцки, el: ελληνικό | κρητικό | κυπριακό, zh: 希腊, ja: ギリシャ風, th: กรีก }
+names: { en: greek | greek style | cretan | cypriot, es: griego, fr: grec | à la grecque, it: greco, de: griechisch, pt: grego, nl: grieks, sv: grekisk, pl: grecki, cs: řecký, ru: греческий, bg: гръцки, el: ελληνικό | κρητικό | κυπριακό, zh: 希腊, ja: ギリシャ風, th: กรีก, uk: грецький }
 dishes:
   greek salad:
     course: salad
@@ -60,7 +60,7 @@ dishes:
     defining: filo pastry 65, feta 68
     usual: egg 24, butter 17, milk 16
     occasional: sesame
-    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια | τυροπιτάρι, he: טירופיטה, de: tiropitakia }
+    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια | τυροπιτάρι | στριφτή τυρόπιτα | πουγκάκια με τυρί | πουγκιά τυριού, he: טירופיטה, de: tiropitakia }
 
   saganaki:
     course: starter
@@ -230,7 +230,7 @@ dishes:
     defining: lamb 230
     usual: potato 170, bell pepper 36, olive oil 17, lemon juice 12, kefalotyri 24, garlic 5
     occasional: mustard
-    names: { el: κλέφτικο | γκιούλμπασι, he: קלפטיקו }
+    names: { el: κλέφτικο | γκιούλμπασι | στάμνας | στάμνα, he: קלפטיקו }
 
   stifado:
     course: main
@@ -814,3 +814,11 @@ dishes:
     usual: milk 18, vegetable oil 15, egg 6, cocoa 3
     occasional: almond, walnut
     names: { el: ροξάκια }
+
+  athinaiki:
+    course: starter
+    english: cold fish with mayonnaise
+    defining: white fish 110, mayonnaise 35
+    usual: potato 60, carrot 25, pea 15, pickle 12, caper 4, salt 1
+    occasional: shrimp, celery
+    names: { el: αθηναϊκή | αθηναϊκή μαγιονέζα | ψάρι μαγιονέζα }

@@ -1,5 +1,5 @@
 cuisine: hungarian
-names: { en: hungarian | hungarian style | magyaros, fr: hongrois, de: ungarisch, pl: węgierski | po węgiersku, cs: maďarský, ru: венгерский }
+names: { en: hungarian | hungarian style | magyaros, fr: hongrois, de: ungarisch, pl: węgierski | po węgiersku, cs: maďarský | uherský, ru: венгерский, uk: угорський, bg: унгарски, el: ουγγρικό }
 dishes:
   goulash:
     course: main

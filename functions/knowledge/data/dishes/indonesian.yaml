@@ -1,6 +1,6 @@
 cuisine: indonesian
 kitchen: { peanuts: peanut sauce, soy: sweet soy sauce, shellfish: shrimp paste, treeNuts: candlenut }
-names: { en: indonesian | balinese | javanese, es: indonesio, fr: indonésien, it: indonesiano, de: indonesisch, pt: indonésio, nl: indonesisch, sv: indonesisk, pl: indonezyjski, cs: indonéský, ru: индонезийский, id: indonesia | jawa | bali | sunda | padang | betawi | madura | manado | aceh | medan | solo | jogja | bandung | lamongan | nusantara, zh: 印尼, ja: インドネシア風, ko: 인도네시아, th: อินโด | อินโดนีเซีย }
+names: { en: indonesian | balinese | javanese, es: indonesio, fr: indonésien, it: indonesiano, de: indonesisch, pt: indonésio, nl: indonesisch, sv: indonesisk, pl: indonezyjski, cs: indonéský, ru: индонезийский, id: indonesia | jawa | bali | sunda | padang | betawi | madura | manado | aceh | medan | solo | jogja | bandung | lamongan | nusantara, zh: 印尼, ja: インドネシア風, ko: 인도네시아, th: อินโด | อินโดนีเซีย, uk: індонезійський, bg: индонезийски, el: ινδονησιακό }
 dishes:
   nasi goreng:
     course: main

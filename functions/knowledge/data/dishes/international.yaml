@@ -39,7 +39,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап, el: γιαχνί | στάμνας | τας κεμπάπ, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап, el: γιαχνί | τας κεμπάπ, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -171,7 +171,7 @@ dishes:
     generic: true
     defining: shortcrust pastry 115
     usual: egg 6, butter 8, wheat flour 6, milk 40
-    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог | бэлиш | балиш | зур бэлиш | фыдджин | фыджин, uk: пиріг, bg: пай, el: πιτάκι | κασιόπιτα | περέκ | κιμαδόπιτα, tr: turta | nokul, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
+    names: { es: pay, fr: tourte, it: torta salata, de: pastete, pt: empadão | torta salgada, nl: pastei | hartige taart | kiptaart, sv: paj, pl: placek, cs: slaný koláč, ru: пирог | бэлиш | балиш | зур бэлиш | фыдджин | фыджин, uk: пиріг, bg: пай, el: πιτάκι | κασιόπιτα | περέκ | κιμαδόπιτα | στριφτή | στριφτόπιτα, tr: turta | nokul, ar: فطيرة, he: פאי, hi: पाई, th: พาย, vi: bánh pie, id: pai, ms: pai, zh: 派 | 批, ja: パイ, ko: 파이 }
 
   casserole:
     course: main
@@ -208,7 +208,7 @@ dishes:
     generic: true
     usual: ground meat 160, breadcrumbs 16, egg 15, onion 20, milk 12, vegetable oil 12, tomato sauce 70, salt 1
     occasional: parmesan, soy protein, mustard
-    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете | абхазура, uk: тефтелі | фрикадельки | тюфтельки | тюфтелі | мітболи, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم | ميت بول | ميت بولز | كويرات, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
+    names: { en: meatball | frikkadel, es: albóndigas | figatell | figatells | mandonguilles | albondigón, fr: boulettes, it: polpette | polpettine | mondeghili, de: fleischbällchen | hackbällchen | klopse | rinderhackbällchen | geflügelhackbällchen | putenhackbällchen | lammhackbällchen | hackfleischbällchen | geflügelbällchen | fleischklößchen | hackklößchen, pt: almôndegas | bolinho de carne | polpeta, nl: gehaktballetjes | balletjes | soepballetjes | met balletjes, sv: frikadeller | färsbullar | köttbulle | kycklingbullar | lammbullar | älgbullar | viltbullar, pl: klopsiki | pulpety, cs: masové kuličky | masové koule | čufty, ru: тефтели | фрикадельки | митболы | польпетте | польпете | абхазура | кнели, uk: тефтелі | фрикадельки | тюфтельки | тюфтелі | мітболи | кнелі, bg: кюфтенца, el: κεφτεδάκια | κεφτές, ar: كرات اللحم | ميت بول | ميت بولز | كويرات, he: קציצות | קציצה | כדורי בשר | פולפטה | פולפטי | מיטבולס, hi: मीटबॉल, th: มีทบอล, vi: thịt viên, id: bola daging, ms: bebola daging, zh: 肉丸, ja: ミートボール | 肉団子 | 肉だんご, ko: 미트볼 | 완자 }
 
   croquette:
     course: starter
@@ -466,7 +466,7 @@ dishes:
     defining: bell pepper 200
     usual: ground meat 110, rice 90, tomato sauce 100, onion 25, vegetable oil 12, salt 2.5
     occasional: egg, cheese, wheat flour, sour cream
-    names: { en: töltött paprika | punjene paprike | ardei umpluți, es: pimientos rellenos, fr: poivrons farcis, it: peperoni ripieni | peperoni imbottiti | peperoni mbuttunati, de: gefüllte paprika, pl: papryka faszerowana, cs: plněná paprika, ru: фаршированный перец, uk: фарширований перець, bg: пълнена чушка, sv: fylld paprika, pt: pimentão recheado, nl: gevulde paprika, he: פלפל ממולא | פלפלים ממולאים, ar: فلفل محشي | محشي فلفل }
+    names: { en: töltött paprika | punjene paprike | ardei umpluți, es: pimientos rellenos, fr: poivrons farcis, it: peperoni ripieni | peperoni imbottiti | peperoni mbuttunati, de: gefüllte paprika, pl: papryka faszerowana, cs: plněná paprika, ru: фаршированный перец | перец фаршированный, uk: фарширований перець | перець фарширований, bg: пълнена чушка, sv: fylld paprika, pt: pimentão recheado, nl: gevulde paprika, he: פלפל ממולא | פלפלים ממולאים, ar: فلفل محشي | محشي فلفل }
 
   tomato soup:
     course: soup

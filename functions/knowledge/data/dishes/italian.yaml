@@ -1539,7 +1539,7 @@ dishes:
     defining: sponge 45, whipped cream 45
     usual: ricotta 30, dark chocolate 10, candied fruit 6
     occasional: almond, hazelnut
-    names: { ja: ズコット }
+    names: { ja: ズコット, bg: дзукото }
 
   meringata:
     course: dessert

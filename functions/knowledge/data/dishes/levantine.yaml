@@ -1,6 +1,6 @@
 cuisine: levantine
 kitchen: { sesame: tahini, treeNuts: pine nuts and pistachios, gluten: flatbread and bulgur, dairy: yogurt }
-names: { en: levantine | lebanese | syrian | palestinian | jordanian | middle eastern | arabic | arabian | iraqi | beirut, es: libanés | árabe, fr: libanais | syrien, it: libanese, de: libanesisch | arabisch | orientalisch | syrisch, pt: libanês | árabe, nl: libanees, sv: libanesisk, pl: libański, cs: libanonský, ru: ливанский | арабский, tr: lübnan, ar: لبناني | سوري | شامي | حلبي | عربي | عراقي | فلسطيني, he: לבנוני | ערבי, zh: 中东 | 黎巴嫩, ja: レバノン, ko: 중동 }
+names: { en: levantine | lebanese | syrian | palestinian | jordanian | middle eastern | arabic | arabian | iraqi | beirut, es: libanés | árabe, fr: libanais | syrien, it: libanese, de: libanesisch | arabisch | orientalisch | syrisch, pt: libanês | árabe, nl: libanees, sv: libanesisk, pl: libański, cs: libanonský, ru: ливанский | арабский, tr: lübnan, ar: لبناني | سوري | شامي | حلبي | عربي | عراقي | فلسطيني, he: לבנוני | ערבי, zh: 中东 | 黎巴嫩, ja: レバノン, ko: 중동, uk: ліванський, bg: ливански, el: λιβανέζικο }
 dishes:
   hummus:
     course: starter

@@ -1,6 +1,6 @@
 cuisine: malaysian
 kitchen: { peanuts: peanuts, shellfish: belacan and dried shrimp, fish: dried anchovies, soy: soy sauce }
-names: { en: malaysian | malay | nyonya | peranakan | mamak, es: malayo, fr: malaisien, it: malese, de: malaysisch, nl: maleisisch, ru: малайзийский, ms: malaysia | melayu | mamak | nyonya | kelantan | ipoh, zh: 马来 | 马来西亚 | 娘惹 | 南洋, ja: マレーシア風, ko: 말레이시아, th: มาเลย์ | มาเลเซีย }
+names: { en: malaysian | malay | nyonya | peranakan | mamak, es: malayo, fr: malaisien, it: malese, de: malaysisch, nl: maleisisch, ru: малайзийский, ms: malaysia | melayu | mamak | nyonya | kelantan | ipoh, zh: 马来 | 马来西亚 | 娘惹 | 南洋, ja: マレーシア風, ko: 말레이시아, th: มาเลย์ | มาเลเซีย, pl: malezyjski, cs: malajský }
 dishes:
   nasi lemak:
     course: main

@@ -1,6 +1,6 @@
 cuisine: mexican
 kitchen: { dairy: crema and cheese }
-names: { en: mexican | mexican style, es: mexicano | a la mexicana | oaxaqueño | yucateco, fr: mexicain, it: messicano, de: mexikanisch, pt: mexicano, nl: mexicaans, sv: mexikansk, pl: meksykański, cs: mexický, ru: мексиканский, bg: мексикански, zh: 墨西哥, ja: メキシカン, ko: 멕시칸, th: เม็กซิกัน | แม็กซิกัน, id: meksiko }
+names: { en: mexican | mexican style, es: mexicano | a la mexicana | oaxaqueño | yucateco, fr: mexicain, it: messicano, de: mexikanisch, pt: mexicano, nl: mexicaans, sv: mexikansk, pl: meksykański, cs: mexický, ru: мексиканский, bg: мексикански, zh: 墨西哥, ja: メキシカン, ko: 멕시칸, th: เม็กซิกัน | แม็กซิกัน, id: meksiko, uk: мексиканський, el: μεξικάνικο }
 dishes:
   taco:
     course: main

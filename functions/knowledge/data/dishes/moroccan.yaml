@@ -1,6 +1,6 @@
 cuisine: moroccan
 kitchen: { treeNuts: almonds, gluten: couscous and bread, sesame: sesame seeds }
-names: { en: moroccan | north african | berber | marrakech | algerian, es: marroquí, fr: marocain | berbère | algérien, it: marocchino, de: marokkanisch, pt: marroquino, nl: marokkaans, sv: marockansk, pl: marokański, cs: marocký, ru: марокканский | по-мароккански, tr: fas usulü, ar: مغربي | جزائري, he: מרוקאי, zh: 摩洛哥, ja: モロッコ風, ko: 모로코 }
+names: { en: moroccan | north african | berber | marrakech | algerian, es: marroquí, fr: marocain | berbère | algérien, it: marocchino, de: marokkanisch, pt: marroquino, nl: marokkaans, sv: marockansk, pl: marokański, cs: marocký, ru: марокканский | по-мароккански, tr: fas usulü, ar: مغربي | جزائري, he: מרוקאי, zh: 摩洛哥, ja: モロッコ風, ko: 모로코, uk: марокканський, bg: марокански, el: μαροκινό }
 dishes:
   tagine:
     course: main

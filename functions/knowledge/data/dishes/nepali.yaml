@@ -1,6 +1,6 @@
 cuisine: nepali
 kitchen: { mustard: mustard oil, sesame: sesame in pickles, dairy: ghee, soy: soy sauce }
-names: { en: nepali | nepalese | himalayan | tibetan | newari, es: nepalí, fr: népalais | tibétain, de: nepalesisch | tibetisch, ru: непальский, hi: नेपाली, zh: 尼泊尔 | 西藏, ja: ネパール, ko: 네팔 }
+names: { en: nepali | nepalese | himalayan | tibetan | newari, es: nepalí, fr: népalais | tibétain, de: nepalesisch | tibetisch, ru: непальский, hi: नेपाली, zh: 尼泊尔 | 西藏, ja: ネパール, ko: 네팔, pl: nepalski, cs: nepálský }
 dishes:
   momo:
     course: starter

@@ -1,6 +1,6 @@
 cuisine: persian
 kitchen: { dairy: butter and yogurt, treeNuts: walnuts and pistachios }
-names: { en: persian | iranian, es: persa, fr: iranien | persan, it: persiano, de: persisch, pt: persa, nl: perzisch, sv: persisk, ru: персидский | иранский, tr: iran usulü, ar: إيراني, he: פרסי, zh: 波斯, ja: ペルシャ }
+names: { en: persian | iranian, es: persa, fr: iranien | persan, it: persiano, de: persisch, pt: persa, nl: perzisch, sv: persisk, ru: персидский | иранский, tr: iran usulü, ar: إيراني, he: פרסי, zh: 波斯, ja: ペルシャ, pl: perski, cs: perský, el: περσικό }
 dishes:
   kabab koobideh:
     course: main

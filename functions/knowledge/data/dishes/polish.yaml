@@ -1,6 +1,6 @@
 cuisine: polish
 kitchen: { celery: soup greens in stocks }
-names: { en: polish | polish style, de: polnisch, pl: polski | staropolski | po polsku | góralski, cs: polský, ru: польский }
+names: { en: polish | polish style, de: polnisch, pl: polski | staropolski | po polsku | góralski, cs: polský, ru: польский, uk: польський }
 dishes:
   pierogi:
     course: main
@@ -284,7 +284,7 @@ dishes:
     defining: sweet yeast dough 48, poppy seed 30
     usual: honey 9, sugar 10, raisin 7, walnut 5, egg 7
     occasional: almond
-    names: { en: poppy seed roll | bejgli, de: mohnkuchen | mohnstrudel, cs: makovec, ru: маковый рулет | рулет с маком, pl: makowiec }
+    names: { en: poppy seed roll | bejgli, de: mohnkuchen | mohnstrudel, cs: makovec, ru: маковый рулет | рулет с маком | рулет маковый, pl: makowiec, uk: маковий рулет | рулет маковий | рулет з маком }
 
   faworki:
     course: dessert

@@ -1,5 +1,5 @@
 cuisine: romanian
-names: { en: romanian | moldovan | românesc, fr: roumain, it: rumeno, de: rumänisch, ru: молдавский }
+names: { en: romanian | moldovan | românesc, fr: roumain, it: rumeno, de: rumänisch, ru: молдавский, pl: rumuński, cs: rumunský, uk: румунський, bg: румънски }
 dishes:
   sarmale:
     course: main

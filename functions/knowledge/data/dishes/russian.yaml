@@ -1,6 +1,6 @@
 cuisine: russian
 kitchen: { dairy: sour cream and butter }
-names: { en: russian | russian style | siberian, es: ruso, fr: russe, de: russisch, pl: rosyjski, ru: русский | по-русски | сибирский, bg: руски, zh: 俄式, ja: ロシア風, vi: kiểu nga }
+names: { en: russian | russian style | siberian, es: ruso, fr: russe, de: russisch, pl: rosyjski, ru: русский | по-русски | сибирский, bg: руски, zh: 俄式, ja: ロシア風, vi: kiểu nga, cs: ruský, uk: російський }
 dishes:
   olivier salad:
     course: salad
@@ -36,7 +36,7 @@ dishes:
     course: salad
     defining: surimi 70, mayonnaise 34
     usual: corn 38, egg 38, cucumber 28, rice 26
-    names: { ru: крабовый салат, uk: крабовий салат, ar: سلطة كراب }
+    names: { ru: крабовый салат, uk: крабовий салат, ar: سلطة كراب, cs: krabí pomazánka | krabí salát, pl: sałatka krabowa, bg: раешка салата | рачешка салата }
 
   beet salad with prunes:
     course: salad
@@ -143,7 +143,7 @@ dishes:
     defining: pork loin 150, cheese 42
     usual: mayonnaise 28, onion 36, tomato 36, salt 0.5
     occasional: mushroom
-    names: { ru: мясо по-французски | по-французски | по-капитански | мясо по-капитански | мясо по-купечески | свинина по-купечески | мясо по-царски | мясо по-королевски, uk: м'ясо по-французьки | по-французьки | по-капітанськи | м'ясо по-купецьки | м'ясо по-царськи }
+    names: { ru: мясо по-французски | по-французски | по-капитански | мясо по-капитански | мясо по-купечески | свинина по-купечески | мясо по-царски | мясо по-королевски | курица под шубой | мясо под шубой | свинина под шубой, uk: м'ясо по-французьки | по-французьки | по-капітанськи | м'ясо по-купецьки | м'ясо по-царськи | м'ясо під шубою | курка під шубою | свинина під шубою }
 
   zharkoye:
     course: main
@@ -251,7 +251,7 @@ dishes:
     usual: onion 17, vegetable oil 15, milk 10
     occasional: egg
     main: ground meat
-    names: { ru: беляш | беляши | перемяч }
+    names: { ru: беляш | беляши | перемяч, uk: біляш | біляші }
 
   syrniki:
     course: dessert
@@ -676,3 +676,13 @@ dishes:
     usual: squid 50, shrimp 40, surimi 35, egg 40, mayonnaise 35, salmon roe 8
     occasional: cheese, mussel
     names: { ru: салат нептун | салат морской бриз | салат посейдон | салат жемчужина | салат морская жемчужина, uk: салат нептун | салат морський бриз | салат перлина }
+
+  fish under a fur coat:
+    course: main
+    method: baked
+    main: salmon
+    english: fish baked under cheese and mayonnaise
+    defining: salmon 150
+    usual: mayonnaise 28, cheese 30, carrot 35, onion 30, salt 1
+    occasional: wheat flour
+    names: { ru: горбуша под шубой | рыба под шубой | минтай под шубой | треска под шубой, uk: риба під шубою | хек під шубою | горбуша під шубою }

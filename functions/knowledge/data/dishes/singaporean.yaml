@@ -1,6 +1,6 @@
 cuisine: singaporean
 kitchen: { peanuts: peanuts, shellfish: belacan and dried shrimp, soy: soy sauce, sesame: sesame oil }
-names: { en: singaporean | singapore | singapore style, es: singapur, fr: singapour, de: singapur, ru: сингапурский, id: singapura, ms: singapura, zh: 新加坡 | 星洲, ja: シンガポール, ko: 싱가포르 }
+names: { en: singaporean | singapore | singapore style, es: singapur, fr: singapour, de: singapur, ru: сингапурский, id: singapura, ms: singapura, zh: 新加坡 | 星洲, ja: シンガポール, ko: 싱가포르, pl: singapurski, cs: singapurský, el: σιγκαπούρης }
 dishes:
   hainanese chicken rice:
     course: main

@@ -1,5 +1,5 @@
 cuisine: slovak
-names: { en: slovak, de: slowakisch, cs: slovenský }
+names: { en: slovak, de: slowakisch, cs: slovenský, pl: słowacki, uk: словацький }
 dishes:
   halušky:
     course: side

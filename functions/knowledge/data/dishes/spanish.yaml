@@ -1,5 +1,5 @@
 cuisine: spanish
-names: { en: spanish | spanish style | basque | catalan | galician, es: español | andaluz | gallego | vasco | catalán | asturiano, fr: espagnol, it: spagnolo, de: spanisch, pt: espanhol, nl: spaans, ru: испанский, zh: 西班牙, ja: スペイン風, th: สเปน, ko: 스페인식 }
+names: { en: spanish | spanish style | basque | catalan | galician, es: español | andaluz | gallego | vasco | catalán | asturiano, fr: espagnol, it: spagnolo, de: spanisch, pt: espanhol, nl: spaans, ru: испанский, zh: 西班牙, ja: スペイン風, th: สเปน, ko: 스페인식, pl: hiszpański, cs: španělský, uk: іспанський, bg: испански, el: ισπανικό }
 dishes:
   tapas:
     course: starter
@@ -13,7 +13,7 @@ dishes:
     method: pan-fried
     defining: egg 100, potato 135
     usual: onion 32, olive oil 24, salt 1
-    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre, he: טורטייה ספרדית, ar: أومليت إسباني, tr: ispanyol omleti }
+    names: { en: spanish tortilla | tortilla espanola | potato tortilla | spanish potato tortilla, es: tortilla de patatas | tortilla española | tortilla de patata | tortilla de papas | pincho de tortilla | tortilla | truita | truita de patates, de: spanische tortilla | kartoffeltortilla | kartoffel-gemüse-tortilla, ru: испанская тортилья, zh: 西班牙土豆饼, ja: スパニッシュオムレツ, it: tortilla di patate, nl: spaanse tortilla, bg: картофена тортила | испанска тортила | испански омлет, pt: tortilha espanhola, fr: tortilla espagnole | tortilla de pommes de terre, he: טורטייה ספרדית, ar: أومليت إسباني, tr: ispanyol omleti, el: ομελέτα χωριάτικη | χωριάτικη ομελέτα }
 
   patatas bravas:
     course: starter

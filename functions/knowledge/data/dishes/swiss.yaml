@@ -47,7 +47,7 @@ dishes:
     main: chicken breast
     defining: ham 35, swiss cheese 40, breading 55
     usual: chicken breast 155, vegetable oil 26
-    names: { en: chicken cordon bleu, es: san jacobo | libritos | librito | libritos de lomo | cordón de | cordón blue, ru: кордон блю, bg: кордон бльо, ar: كوردون بلو | كوردن بلو, ja: コルドンブルー, uk: кордон блю, el: κορντόν μπλε | γκόρντον μπλου, he: קורדון בלו, th: กอร์ดองเบลอ | กอดองเบลอ | กอดองเบอร์, zh: 蓝带猪排 | 蓝带, ko: 코돈부르 | 꼬르동블루 | 코돈블루, cs: gordon bleu | gordon blue | cordon blue | gordon, it: valdostana | cotoletta alla valdostana | portafoglio, pl: kotlet szwajcar | kotlet szwajcarski | szwajcar, tr: kordon blö }
+    names: { en: chicken cordon bleu, es: san jacobo | libritos | librito | libritos de lomo | cordón de | cordón blue, ru: кордон блю, bg: кордон бльо | кордон блу, ar: كوردون بلو | كوردن بلو, ja: コルドンブルー, uk: кордон блю, el: κορντόν μπλε | γκόρντον μπλου | σνίτσελ χόφμαν | χόφμαν, he: קורדון בלו, th: กอร์ดองเบลอ | กอดองเบลอ | กอดองเบอร์, zh: 蓝带猪排 | 蓝带, ko: 코돈부르 | 꼬르동블루 | 코돈블루, cs: gordon bleu | gordon blue | cordon blue | gordon, it: valdostana | cotoletta alla valdostana | portafoglio, pl: kotlet szwajcar | kotlet szwajcarski | szwajcar, tr: kordon blö }
 
   berner platte:
     course: main

@@ -1,6 +1,6 @@
 cuisine: ukrainian
 kitchen: { dairy: sour cream and butter }
-names: { en: ukrainian, de: ukrainisch, pl: ukraiński, ru: украинский, uk: український | по-українськи | гуцульський }
+names: { en: ukrainian, de: ukrainisch, pl: ukraiński, ru: украинский, uk: український | по-українськи | гуцульський, cs: ukrajinský, bg: украински }
 dishes:
   borscht:
     course: soup

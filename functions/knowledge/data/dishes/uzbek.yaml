@@ -1,6 +1,6 @@
 cuisine: uzbek
 kitchen: { gluten: dough and flatbread, dairy: sour cream and yogurt }
-names: { en: uzbek | uyghur | kazakh | central asian, fr: ouzbek, de: usbekisch, ru: узбекский | по-узбекски | ташкентский | самаркандский | уйгурский | казахский | по-казахски, uk: узбецький, tr: özbek, zh: 乌兹别克, ko: 우즈벡 }
+names: { en: uzbek | uyghur | kazakh | central asian, fr: ouzbek, de: usbekisch, ru: узбекский | по-узбекски | ташкентский | самаркандский | уйгурский | казахский | по-казахски, uk: узбецький, tr: özbek, zh: 乌兹别克, ko: 우즈벡, pl: uzbecki, cs: uzbecký }
 dishes:
   plov:
     course: main

@@ -164,7 +164,7 @@ fish-fragrant sauce:
   usual: doubanjiang 12, wok aromatics 16, cornstarch 4, water 20, shaoxing wine 4
   occasional: sesame oil
   english: Sichuan garlic sauce
-  names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향 | 어향소스, nl: yu sian | yu siang | yu hsiang }
+  names: { en: yu xiang | yuxiang | yu hsiang | yu shiang | fish fragrant | sea spice sauce, zh: 鱼香 | 鱼香汁, ko: 어향 | 어향소스, nl: yu sian | yu siang | yu hsiang, cs: vůní ryby | rybí vůně | rybí vůní | jü-siang }
 kung pao sauce:
   role: sauce
   serving: 50
@@ -179,7 +179,7 @@ mala sauce:
   usual: doubanjiang 20, soy sauce 10, wok aromatics 12, sugar 3, sesame 3
   occasional: beef tallow, peanut, fermented black beans
   english: numbing chili sauce
-  names: { en: ma la sauce | mala, th: หม่าล่า | หมาล่า, zh: 麻辣 | 麻辣酱 | 香辣, ja: マーラー, ko: 마라 | 마라소스 }
+  names: { en: ma la sauce | mala, th: หม่าล่า | หมาล่า, zh: 麻辣 | 麻辣酱 | 香辣, ja: マーラー, ko: 마라 | 마라소스, cs: ma-la }
 szechuan sauce:
   role: sauce
   serving: 60

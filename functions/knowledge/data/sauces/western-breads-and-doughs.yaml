@@ -270,7 +270,7 @@ pizza dough:
   defining: wheat flour 65, water 30
   usual: olive oil 3, yeast 0.6, salt 1.5
   occasional: soybean oil, dough improver
-  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru, ru: бортик | бортики, uk: бортик | бортики, ko: 도우 }
+  names: { en: pizza base | pizza crust | neapolitan crust | sourdough crust | sourdough base | sicilian crust | dough, es: masa de pizza, it: impasto | cornicione, de: pizzateig | pizzaboden, pt: massa de pizza | massa fina | massa pan | massa grossa, sv: pizzadeg | pizzabotten, he: בצק פיצה, ar: عجينة البيتزا, tr: pizza hamuru, ru: бортик | бортики, uk: бортик | бортики, ko: 도우, cs: plněné okraje | okraje plněné, pl: ranty }
 
 egg pasta dough:
   role: starch

@@ -169,7 +169,7 @@ yogurt dressing:
   defining: yogurt 78
   usual: vegetable oil 12, lemon juice 6, sugar 2, mustard 1, salt 1
   occasional: mayonnaise
-  names: { de: joghurtdressing | joghurtdip, nl: yoghurtdressing, sv: yoghurtsås, pl: sos jogurtowy, cs: jogurtový dresink, bg: млечен сос, ko: 요거트드레싱 | 요구르트드레싱 | 요거트소스, es: salsa de yogur | salsa yogur, it: salsa yogurt | salsa allo yogurt, pt: molho de iogurte, he: רוטב יוגורט, ar: صوص الزبادي | صلصة اللبن, ru: йогуртовая заправка, uk: йогуртова заправка, el: ντρέσινγκ γιαουρτιού | σως γιαουρτιού }
+  names: { de: joghurtdressing | joghurtdip, nl: yoghurtdressing, sv: yoghurtsås, pl: sos jogurtowy, cs: jogurtový dresink, bg: млечен сос, ko: 요거트드레싱 | 요구르트드레싱 | 요거트소스, es: salsa de yogur | salsa yogur, it: salsa yogurt | salsa allo yogurt, pt: molho de iogurte, he: רוטב יוגורט, ar: صوص الزبادي | صلصة اللبن, ru: йогуртовая заправка, uk: йогуртова заправка, el: ντρέσινγκ γιαουρτιού | σως γιαουρτιού | σάλτσα γιαουρτιού }
 
 poppy seed dressing:
   role: sauce

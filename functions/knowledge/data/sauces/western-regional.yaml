@@ -389,7 +389,7 @@ roe butter sauce:
   serving: 65
   defining: fish roe 10
   usual: beurre blanc 90
-  names: { sv: forellromssås | forellromsås | löjromssås | stenbitsromssås | laxromssås, ru: икорный соус | сливочно-икорный соус, uk: ікорний соус | вершково-ікорний соус }
+  names: { sv: forellromssås | forellromsås | löjromssås | stenbitsromssås | laxromssås, ru: икорный соус | сливочно-икорный соус | икорное масло | икорный, uk: ікорний соус | вершково-ікорний соус | ікорне масло | ікряне масло }
 
 mussel sauce:
   role: sauce

@@ -115,7 +115,7 @@ peppercorn sauce:
   defining: black pepper 2
   usual: cream 45, beef stock 40, butter 5, brandy 3, wheat flour 2, shallot 3
   occasional: mustard, worcestershire sauce
-  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy, cs: pepřová omáčka | na pepři | na zeleném pepři, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת | רוטב פלפל, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού }
+  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy | sos z zielonego pieprzu, cs: pepřová omáčka | na pepři | na zeleném pepři | omáčka ze zeleného pepře, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת | רוטב פלפל, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού | σάλτσα πράσινου πιπεριού }
 
 gravy:
   role: sauce
