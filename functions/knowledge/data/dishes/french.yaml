@@ -581,7 +581,7 @@ dishes:
     method: baked
     defining: croissant dough 72
     occasional: almond
-    names: { en: butter croissant | croiss | crossiant | crescent roll, es: cruasán | medialuna | cuernito, it: cornetto, de: gipfeli | kipferl | buttercroissant | hörnchen | schinkenhörnchen-, pl: rogalik, ru: круассан, uk: круасан, bg: кроасан, el: κρουασάν, tr: kruvasan, ar: كرواسون, he: קרואסון, hi: क्रोइसैन, th: ครัวซองต์, vi: bánh sừng bò, zh: 可颂 | 牛角包 | 羊角面包 | 牛角面包 | 牛角 | 羊角包, ja: クロワッサン, ko: 크루아상 | 크로와상 | 크로아상, id: cromboloni | kroisan }
+    names: { en: butter croissant | croiss | crossiant | crescent roll, es: cruasán | medialuna | cuernito, it: cornetto, de: gipfeli | kipferl | buttercroissant | hörnchen | schinkenhörnchen-, pl: rogalik, ru: круассан, uk: круасан, bg: кроасан, el: κρουασάν, tr: kruvasan, ar: كرواسون, he: קרואסון, hi: क्रोइसैन, th: ครัวซองต์ | ครัวซอง, vi: bánh sừng bò, zh: 可颂 | 牛角包 | 羊角面包 | 牛角面包 | 牛角 | 羊角包, ja: クロワッサン, ko: 크루아상 | 크로와상 | 크로아상, id: cromboloni | kroisan }
 
   pain au chocolat:
     course: dessert

@@ -32,7 +32,7 @@ dishes:
     defining: korma sauce 230
     usual: chicken 150
     occasional: raisin
-    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma | kurumah | kormaa, ru: корма, ar: قورمة, hi: कोरमा | कुर्मा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า, he: קורמה, zh: 科尔马, uk: корма, bg: корма, el: κόρμα, cs: kurma }
+    names: { en: kurma | qorma | quorma | khorma | shahi korma | kuruma | nilgiri korma | kurumah | kormaa, ru: корма, ar: قورمة, hi: कोरमा | कुर्मा, ms: kurma ayam | masak kurma, ja: コルマ, ko: 코르마, th: กุรุหม่า | แกงกรุหม่า, he: קורמה, zh: 科尔马, uk: корма, bg: корма, el: κόρμα, cs: kurma }
   pasanda:
     like: korma
     main: lamb

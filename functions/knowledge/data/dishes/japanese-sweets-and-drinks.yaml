@@ -93,7 +93,7 @@ dishes:
     defining: egg 36, wheat flour 22, sugar 24
     usual: honey 5
     occasional: milk
-    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ | 蒸しパン, ko: 카스테라 | 카스텔라, zh: 长崎蛋糕 | 蜂蜜蛋糕 }
+    names: { en: kasutera, ja: カステラ | シベリア | ベビーカステラ | 蒸しパン, ko: 카스테라 | 카스텔라, zh: 长崎蛋糕 }
   melon pan:
     course: snack
     method: baked

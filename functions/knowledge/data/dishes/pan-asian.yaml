@@ -168,7 +168,6 @@ dishes:
   chicken fried rice:
     like: fried rice
     defining: chicken 80
-    names: { th: ข้าวผัดไก่ }
 
   seafood hot pot:
     like: hot pot

@@ -8,7 +8,7 @@ dishes:
     defining: meatball mix 170
     usual: cream sauce 100, mashed potatoes 200, lingonberry 30, sugar 8, pickle 25, butter 9
     occasional: soy sauce
-    names: { en: kjøttkaker | lihapullat, de: köttbullar | köttbulla | kötbullar, sv: köttbullar, zh: 瑞典肉丸, bg: шведски кюфтенца | кюфтенца по шведски, ru: шведские фрикадельки, pl: klopsiki szwedzkie }
+    names: { en: kjøttkaker | lihapullat, de: köttbullar | köttbulla | kötbullar, sv: köttbullar, zh: 瑞典肉丸 | 瑞典肉圆, bg: шведски кюфтенца | кюфтенца по шведски, ru: шведские фрикадельки, pl: klopsiki szwedzkie }
 
   gravlax:
     course: starter

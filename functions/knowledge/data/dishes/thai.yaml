@@ -149,7 +149,7 @@ dishes:
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
     english: Thai curry
-    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงกรุหม่า | แกงกุรุหม่า | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
+    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
   green curry:
     course: main
     method: stewed
@@ -1348,8 +1348,7 @@ dishes:
     course: main
     english: sweet and sour pork noodles with peanuts
     defining: rice noodles 180
-    usual: pork bone broth 320, pork 70, long bean 25, peanut 12, fish sauce 12, dried shrimp 4, sugar 8, lime juice 10
-    occasional: soy sauce
+    usual: pork bone broth 320, pork 70, long bean 25, peanut 12, fish sauce 12, soy sauce 5, dried shrimp 4, sugar 8, lime juice 10
     names: { th: ก๋วยเตี๋ยวสุโขทัย | ก๋วยเตี๋ยวชากังราว | เส้นเล็กสุโขทัย | เส้นหมี่สุโขทัย, en: kuay tiew sukhothai | sukhothai noodle soup | sukhothai }
 
   sen chan pad pu:
