@@ -96,6 +96,7 @@ export const wordsSchema = (senses) =>
       .optional(),
     prefixes: affixes,
     links: affixes,
+    lacks: affixes,
     abbreviations: affixes,
     elided: affixes,
     shortestStem: z.int().positive().optional(),

@@ -35,12 +35,34 @@ describe('a borrowed word is found however it is spelled', () => {
   });
 });
 
+describe('the Turkish ending for "without"', () => {
+  itFinds([
+    ['tr: Gavurdağı salatası :: cevizsiz', '-treeNuts'],
+    ['tr: Salata :: isteğe göre cevizsiz', 'treeNuts ?treeNuts'],
+    ['tr: Fıstıksız baklava', 'treeNuts'],
+  ]);
+});
+
+describe('printed allergen statements are read whole', () => {
+  for (const [line, code] of [
+    ['he: אורז :: מידע על אלרגנים: חלב ומוצריו', 'dairy'],
+    ['ar: أرز :: تحتوي على الألبان ومشتقاتها', 'dairy'],
+    ['tr: Pilav :: Alerjen uyarısı: susam', 'sesame'],
+    ['hi: चावल :: एलर्जी: मछली', 'fish'],
+  ]) {
+    itFinds([[line, code]]);
+    it(line, () => assert.equal(factsOf(line).understood, 'full'));
+  }
+});
+
 describe('dishes whose names read as plain foods', () => {
   itFinds([
     ['he: חצילים בטעם כבד', 'egg'],
     ['he: שמרים גבינה', 'gluten dairy'],
     ['he: סלט בולגרי', 'dairy'],
     ['ar: عصير أفوكادو', 'dairy'],
+    ['ar: برجر :: لحم بقري صافي', '-fish'],
+    ['en: Cheese maggi', 'dairy'],
     ['ar: كشك', 'gluten dairy'],
     ['ar: كرسبي', 'gluten'],
     ['tr: Süt helvası', 'gluten dairy -sesame'],

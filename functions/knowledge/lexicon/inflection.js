@@ -25,6 +25,9 @@ function createVariantFinder(variants, isExact) {
   };
 }
 
+const tokensOf = (texts, script) =>
+  texts.map((text) => ({ text, key: fold(text, script), script }));
+
 /** The ways in which each language bends its words, read from its file in data/words. */
 export function createGrammar(wordsOf) {
   const grammarOf = memoize((lang, script) => {
@@ -37,6 +40,7 @@ export function createGrammar(wordsOf) {
       inflection = [],
       prefixes,
       links,
+      lacks,
       respell = {},
       variants,
       compounds,
@@ -59,6 +63,7 @@ export function createGrammar(wordsOf) {
       shortestStem: shortestStem ?? SHORTEST_STEM,
       prefixes: prefixes ? list(prefixes) : [],
       links: links ? list(links) : [],
+      lacks: lacks ? list(lacks) : [],
       // "Without" takes no ending: Polish "bezą" is meringue, and no form of "bez".
       unbent: new Set(list(words.without)),
       respell: Object.entries(respell),
@@ -117,8 +122,15 @@ export function createGrammar(wordsOf) {
     const { links, shortestStem } = grammarOf(lang, script);
     const link = links.find((letters) => text.startsWith(letters));
     if (!link || text.length - link.length < shortestStem) return undefined;
-    const asToken = (piece) => ({ text: piece, key: fold(piece, script), script });
-    return [link, text.slice(link.length)].map(asToken);
+    return tokensOf([link, text.slice(link.length)], script);
+  }
+
+  /** Writes an ending that means "without" as a word: Turkish "cevizsiz" is "ceviz olmadan". */
+  function cutLack({ text, key, script }, lang) {
+    const ending = grammarOf(lang, script).lacks.find((letters) => key.endsWith(letters));
+    if (!ending) return undefined;
+    const [lacking] = wordsOf(lang).words.lacking.split(' ');
+    return tokensOf([text.slice(0, -ending.length), lacking], script);
   }
 
   const abbreviationsOf = memoize((lang) => {
@@ -144,6 +156,7 @@ export function createGrammar(wordsOf) {
     baseForms,
     likelyBases,
     cutLink,
+    cutLack,
     compoundsOf: (lang, script) => grammarOf(lang, script).compounds,
   };
 }

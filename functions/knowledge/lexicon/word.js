@@ -173,6 +173,9 @@ export function createWordReader(sources) {
     if (linked) forms.push(...linked.forms);
     if (linked && linked.cost <= cost) return { ...linked, forms };
     if (term) return { forms, terms: [term], cost };
+    const pieces = near[0] && grammar.cutLack(token, near[0]);
+    const lacked = pieces?.map((piece) => readListed(piece, context).term);
+    if (lacked?.every(Boolean)) return { forms, terms: lacked, cost };
     const slips = near.flatMap((lang) => slipsIn(token, lang));
     return { forms: [...forms, ...slips], terms: readUnlisted(token, near, slips, context), cost };
   });

@@ -16,7 +16,7 @@ inflection:
   - suffixes: il ul len lan
     endings: ir ur en an mis mus erek arak ip up mistir mustur mesiyle masiyla digi dugu
     bases: ilmis ulmus lenmis lanmis ilen ilan ulan ilir lanir lanan
-  # Possessives and their cases. "-siz" (without) is never stripped.
+  # Possessives and their cases.
   - suffixes: i u si su leri lari
     endings: ni nu na ne nin nun nda nde ndan nden ndaki ndeki yla yle dir dur
     bases: '-'
@@ -74,14 +74,15 @@ inflection:
     endings: mis ir en an erek arak ip dirilmis dirilen dirilan
     bases: '-'
 shortestStem: 2
+lacks: siz suz
 abbreviations: kaş.arlı zeyt.inyağlı por.siyon pors.iyon ızg.ara pat.ates kıy.malı
 words:
   with: üzerine üstü yatağında eşlik-eden
   and: ve ile
   or: veya ya-da yada
   served with: yanında eşliğinde beraberinde birlikte-servis
-  contains: alerjen alerjenler içerir
-  may contain: eser-miktarda
+  contains: alerjen alerjenler içerir alerjen-bilgisi alerjen-uyarısı içindekiler
+  may contain: eser-miktarda iz-miktarda
   add: ekstra ilave eklenebilir ekletebilirsiniz ekleyebilirsiniz
   lacking: olmadan içermez hariç
   not: değil
@@ -98,7 +99,8 @@ words:
     bereket bayram davet parti akşam avrupa asya amerika afrika uzakdoğu meksika antik şımarık
     çılgın efsanesi fırtına volkan yanardağ canavar ejderha korsan kovboy şövalye prens masal büyü
     sihirli cennet hayal fantezi senfoni karnaval festival gökkuşağı topkapı sultan saray padişah
-    hünkar paşa osmanlı şehzade sosyete
+    hünkar paşa osmanlı şehzade sosyete mehmet ahmet mustafa hasan hüseyin ibrahim ismail osman
+    ömer yusuf murat kadir halil ayşe fatma emine hatice zeynep
   vegetarian: vejetaryen vejeteryan etsiz
   mock: bitkisel
   gluten-free: glutensiz unsuz
@@ -180,7 +182,7 @@ words:
   sides: garnitür yan-ürünler
   snacks: atıştırmalıklar aperatifler atıştırmalık
   breakfast: kahvaltı
-  bakery: hamur-işleri
+  bakery: hamur-işleri fırından taş-fırından fırın-ürünleri unlu-mamuller
   desserts: tatlılar
   drinks: içecekler meşrubatlar şaraplar biralar içecek içkiler içki sıcak-içecekler soğuk-içecekler
   shape: >-
@@ -206,178 +208,191 @@ words:
   twelve: düzine
   medallions: madalyon
   filler: >-
-    abla acaba acıkmış acısız açan açar açıcı açık açıklama açılan açmış ad ada adapazarı adeta adı
-    adım adıyaman adlandırılmış afyon ağa ağır ağırlık ağız ağızda ağrı ahali ahenk ahşap ait
-    akçaabat akdeniz akhisar akıcı akıl akışkan akmış aksaray alaca alaçatı alanya alev alınmış
-    alışılmış alışkanlık alışmış alman almış alt altın ama amaç amasya ambalaj amca amerikan an ana
-    anadolu anamur ancak anda anılmış anında ankara anlam anlamış anlatmış anne anneanne antakya
-    antalya antep antioksidan ara arada aralık aramış arası araya ardahan ardından arındırılmış
-    arka arkadaş armoni arnavut aroma aromalandırılmış aromalı aromatik artık artırmış artmış
-    arttırmış artvin arzu asılmış asırlık asil asitli asitsiz asla aslında aşağı aşama aşçı
-    aşıkları aşırı aşmış ata ateş ateşi ateşinde atmış atmosfer avanos avantajlı avcı avlanmış avuç
-    ay ayak ayar ayarlamış aydın ayıklanmış ayırmış aylık aynı ayrı ayrıcalık ayrılmış ayrıntı
-    ayrıştırmış ayvalık az-pişmiş azaltmış azar azıcık babaanne baby bafra bağ bağımlılık
-    bağışıklık bağlamış bahane bahar baharatlandırılmış baharatlanmış baharatsız bahçe bahçesi
-    bahçıvan bakım bakır bakmış balıkçı balıkesir balkan bambaşka bardak barındırmış bartın basınç
-    basit baskın basmış bastırılmış baş başarı başarmış başına başka başlamanın başlamış başlatmış
-    başlayın başlıca başrol baştan batı batırılmış batman bayağı bayburt bayılacaksınız bayılmış
-    bazen bazı bazlı beden beğeni beğenilmiş beğenmiş beklemiş bekletilmiş belçika belirgin
-    belirlemiş belirli belirtmiş belki belli bembeyaz ben benim benzemiş benzer benzersiz beraber
-    bereketli bergama beri beslemiş beslenme beslenmiş besleyici bey beykoz beyoğlu beypazarı
-    bezenmiş bıçak bırakan bırakır bırakmış bibersiz biçim bildirmiş bile bilecik bileşen bilgi
-    bilinen bilinir bilinmiş bilmiş bin bingöl binlerce bir biraz birbirinden birçok birebir
-    birecik birer bireysel birinci birisi birkaç birleşen birleşimi birleşmiş birleştiği
-    birleştirmiş birlik birlikte birlikteliği bitirmiş bitiş bitlis bitmeyen bitmiş biz bize bizim
-    bizzat bodrum boğaz boğaziçi bol bolca bolu borcamda bordo boşnak boy boyamış boyu boyunca
-    boyut bozcaada bozmuş bölge bölüm bölünmüş böylece brezilya bu buçuk bugün buhar buketi bulanık
-    bulmuş bulundurmuş bulunmuş buluşan buluşma buluşması buluşmuş buluştuğu buluşturmuş buna
-    bunlar bunu burada buram burdur bursa buruk buruşuk buz-gibi buzsuz büfe bükmüş bünye bürünmüş
-    bütün bütünleşmiş büyükanne büyüklük büyülemiş büyüleyici büyümüş cam canlandırmış canlanmış
-    canlı canlılık cazip cesur cezve cızırdamış ciddi civar cl cm coğrafi coşturmuş cömert cuma
-    cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış çanakkale çapında
-    çarpıcı çarşamba çarşı çatal çatlak çatlatan çekilmiş çekirdeksiz çekmiş çektirilmiş çengelköy
-    çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili çevirmiş çevre çevrelemiş
-    çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış çırpılmış çırpmış çıtırlık
-    çiçek çift çiftçi çifte çiftlik çin çizgi çoban çocukluk çok çorum çömlek çözüm çünkü dağ
-    dağılan dağılmayan dağıtmış daha daha-fazla dahil daima daimi dair dakika daldırmış dalı dalmış
-    damak damaklarda damar damıtılmış damla damlatmış danimarka dans datça davetkar dayanılmaz
-    dayanmış dede defa değer değerli değişik değişim değişmeyen değişmiş değiştirmiş demet demirde
-    demiş demleme demlemiş demlenmiş demli demlik denemiş deneyim deneyin denge dengelemiş
-    dengelenmiş dengeli deniz denli deposu derece derin derinlik derisiz dert destek detay devam
-    devir dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dilerseniz dinç
+    abartısız abla acaba acayip acıkmış acısız açan açar açıcı açık açıklama açılan açmış ad ada
+    adamakıllı adapazarı adeta adı adım adıyaman adlandırılmış afyon ağa ağır ağırlamış ağırlık
+    ağız ağızda ağrı ahali ahenk ahşap ait akçaabat akdeniz akhisar akıcı akıl akışkan akışkanlık
+    akmış aksaray alaca alaçatı alanya albenili alerji alev alımlı alınmış alışılmış alışkanlık
+    alışmış alman almış alt alternatifsiz altın ama amaç amasya ambalaj amca amerikan an ana
+    anadolu anamur ancak anda anılmış anında ankara anlam anlamış anlatmış anlık anne anneanne
+    antakya antalya antep antioksidan apayrı ara arada aralık aramış arası araya ardahan ardı
+    ardından arındırılmış arka arkadaş armoni arnavut aroma aromalandırılmış aromalı aromatik artık
+    artırmış artizan artmış arttırmış artvin arzu asalet asılmış asırlık asil asitli asitsiz asla
+    aslında aşağı aşama aşçı aşık aşıkları aşırı aşina aşmış ata ateş ateşi ateşinde atmış atmosfer
+    avanos avantajlı avcı avlanmış avuç ay ayak ayar ayarlamış aydın ayıklanmış ayırmış aylık aynı
+    ayrı ayrıcalık ayrılmış ayrıntı ayrıştırmış ayvalık az-pişmiş azaltmış azar azıcık babaanne
+    baby bafra bağ bağdaştırmış bağımlılık bağışıklık bağlamış bahane bahar baharatlandırılmış
+    baharatlanmış bahçe bahçesi bahçıvan bahsetmiş bakım bakır bakmış balıkçı balıkesir balkan
+    bambaşka bardak barındırmış bartın basınç basit baskın basmış bastırılmış baş başarı başarmış
+    başına başka başlamanın başlamış başlatmış başlayın başlıca başrol baştan batı batırılmış
+    batman bayağı bayburt bayılacaksınız bayılmış bazen bazı bazlı beden beğeni beğenilmiş beğenmiş
+    beklemiş beklenti bekletilmiş belçika belirgin belirlemiş belirli belirtmiş belki belli
+    bembeyaz ben benim benimsemiş benzemiş benzer benzersiz beraber bereketli bergama beri berrak
+    beslemiş beslenme beslenmiş besleyici bey beykoz beyoğlu beypazarı bezenmiş bıçak bırakan
+    bırakır bırakmış biçim bildirmiş bile bilecik bileşen bilgi bilhassa bilinen bilinir bilinmiş
+    bilmiş bin bingöl binlerce bir biraz birbirinden birçok birebir birecik birer bireysel birinci
+    birisi birkaç birleşen birleşimi birleşmiş birleştiği birleştirmiş birlik birlikte birlikteliği
+    bitirmiş bitiş bitlis bitmeyen bitmiş biz bize bizim bizzat bodrum boğaz boğaziçi bol bolca
+    bolluk bolu borcamda bordo boşnak boy boyamış boyu boyunca boyut bozcaada bozmuş bozulmamış
+    bölge bölüm bölünmüş böylece brezilya bu buçuk bugün buhar buketi bulanık bulmuş bulundurmuş
+    bulunmuş buluşan buluşma buluşması buluşmuş buluştuğu buluşturmuş buna bunlar bunu burada buram
+    burdur bursa buruk burun buruşuk buz-gibi büfe bükmüş bünye bürünmüş bütün bütünleşmiş
+    büyükanne büyüklük büyülemiş büyüleyici büyümüş cam canlandırmış canlanmış canlı canlılık
+    cazibe cazip cesur cezve cızırdamış ciddi civar cl cm coğrafi coşku coşkulu coşturmuş cömert
+    cuma cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış çanakkale
+    çapında çarpıcı çarşamba çarşı çatal çatlak çatlatan çekilmiş çekim çekirdeksiz çekmiş
+    çektirilmiş çengelköy çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili çevirmiş
+    çevre çevrelemiş çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış çırpılmış
+    çırpmış çıtırlık çıtırtı çıtırtısı çiçek çift çiftçi çifte çiftlik çin çizgi çoban çocukluk çok
+    çorum çömlek çözüm çünkü dağ dağılan dağılmayan dağıtmış daha daha-fazla dahil daima daimi dair
+    dakika daldırmış dalı dalmış damak damaklarda damar damıtılmış damla damlatmış danimarka dans
+    datça davetkar dayanılmaz dayanmış dede defa değdirmiş değer değerli değinmiş değişik değişim
+    değişmeyen değişmiş değiştirmiş demet demirde demiş demleme demlemiş demlenmiş demli demlik
+    denemiş deneyim deneyimlemiş deneyin denge dengelemiş dengelenmiş dengeli deniz denk denli
+    deposu derece derin derinlemesine derinlik derisiz dert destek detay devam devir dibinde
+    didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dilerseniz dinamik dinç dingin
     dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar diyarbakır diye
     diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış doğru doğrudan
     doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak doldurulmuş dolgun
-    dolmalık dolmuş dolu dolu-dolu domatessiz donatmış dondurulmuş donmuş doruk dost dostu
-    doyamayacağınız doyasıya doymuş doyum doyumsuz doyuran doyurmuş doyurucu doyuruculuk dökmüş
-    dökülmüş döküm döndürmüş dönem dönmüş dönüşmüş dönüştürülmüş dörtlü dövmüş dövülmüş dumanı
-    dumanlı durak durmuş duygu duymuş dükkan dünden dünya düşkünleri düşmüş düşük düşünmüş düz
-    düzce düzen düzenlemiş düzenli ebat ebruli eden eder ederiz edilen edilir edilmektedir edilmiş
-    edin edirne edremit efsane efsanevi ege egzotik eğer eğlence eğlenceli ek eklemiş eklenerek
-    eklenir eklenmiş ekmeksiz eko ekonomik eksik eksiksiz ekspres ekşimsi el el-açması el-emeği
-    elazığ elbette elde elde-edilen eli elle emek emin eminönü emmiş emsalsiz en ender endüstriyel
-    enerji enerjik enfes enteresan epey erimiş erir eritilmiş eritmiş eriyen erken erzincan erzurum
-    esas esaslı esinlenmiş eski eskimeyen eskişehir esmer esmiş esnaf esnasında eş eşit eşleşmiş
-    eşleştirmiş eşlik eşlikçi eşsiz eşya etiyopya etki etkilemiş etkileyici etmiş etraf etrafında
-    ettiği ettiğimiz ev evde eve evet evvel ezilmiş ezmiş fakat fark farklı favori fayda faydalı
-    fazla fazlaca fena ferah ferahlamış ferahlatıcı ferahlatmış ferahlık fermente fethetmiş fethiye
-    fıçı fırıncı fırsat fikir file filtre filtrelenmiş filtresiz fincan finike fit fiyat fiyatı
-    fiyonk fiziksel foça folyo form format formül fransız galata garson gastronomi gayet gayri
-    gaziantep gazlı gazsız gece geç geçer geçirilmiş geçirmiş geçmiş gelen gelenek geleneksel gelin
-    gelir geliştirilmiş gelmiş gemlik genç gene genel genellikle geniş gerçek gerek gerekli
-    gerekmiş gerektirir geri getirilmiş getirir getirmiş gezdirilmiş gezdirmiş gezmiş gıda gibi
-    giderek gidermiş giresun giriş girit girmiş gitmiş gizem gizlemiş göbek göçmen gökçeada göl
+    dolmalık dolmuş dolu dolu-dolu donatmış dondurulmuş donmuş doruk dost dostu doyamayacağınız
+    doyasıya doygun doygunluk doymuş doyum doyumsuz doyuran doyurmuş doyurucu doyuruculuk dökmüş
+    dökülmüş döküm döndürmüş dönem dönemsel dönmüş dönüşmüş dönüştürülmüş dörtlü dövmüş dövülmüş
+    dumanı dumanlı durak durmuş duygu duymuş duyu duyusal dükkan dünden dünya düşkün düşkünleri
+    düşmüş düşük düşünmüş düz düzce düzen düzenlemiş düzenli ebat ebruli eden eder ederiz edilen
+    edilir edilmektedir edilmiş edin edindirmiş edirne edremit efsane efsaneleşmiş efsanevi ege
+    egemen egzotik eğer eğlence eğlenceli ek eklemiş eklenerek eklenir eklenmiş eko ekonomik eksik
+    eksiksiz eksiksizce ekspres ekşimsi el el-açması el-emeği elazığ elbette elde elde-edilen eli
+    elit elle emanet emek emektar emin eminönü emmiş emsalsiz en ender endüstriyel enerji enerjik
+    enfes enteresan epey erimiş erir eritilmiş eritmiş eriyen erken erzincan erzurum esas esaslı
+    esinlenmiş eski eskimeyen eskişehir esmer esmiş esnaf esnasında esnek estetik eş eşit eşleşme
+    eşleşmiş eşleştirmiş eşlik eşlikçi eşsiz eşya etiyopya etki etkilemiş etkileşim etkileyici
+    etmiş etraf etrafında ettiği ettiğimiz ev evde eve evet evrensel evvel ezilmiş ezmiş fakat fark
+    farklı favori fayda faydalı fazla fazlaca fena ferah ferahlamış ferahlatıcı ferahlatmış
+    ferahlık fermente fethetmiş fethiye fıçı fırıncı fırsat fikir file filtre filtrelenmiş
+    filtresiz fincan finike fit fiyat fiyatı fiyonk fiziksel foça fokur folyo form format formül
+    fransız galata garson gastronomi gastronomik gayet gayri gaziantep gazlı gazsız gece geç geçer
+    geçirilmiş geçirmiş geçmiş gelen gelenek geleneksel gelin gelir gelişmiş geliştirilmiş gelmiş
+    gemlik genç gene genel genellikle geniş gerçek gerek gerekli gerekmiş gerektirir geri
+    getirilmiş getirir getirmiş gevşek gezdirilmiş gezdirmiş gezinti gezmiş gıda gibi giderek
+    gidermiş giresun giriş girit girmiş gitmiş gizem gizlemiş gizlenmiş göbek göçmen gökçeada göl
     göndermiş gönül göre görenek görkemli görmüş görsel görünmüş görüntü görünüm gösterişli
-    göstermiş götürmüş gövde gövdeli göz gözde gr gramaj granül guatemala gurme gurur güç
-    güçlendirmiş güçlü gülümsetmiş gümüşhane gün gündüz güne güneş güney güneydoğu günlük günü
-    güven güvence güvenilir güzel güzellik hacim hacimli hafif hafifçe hafifletmiş hafiflik hafta
-    hafta-içi hafta-sonu haftasonu hak hakiki hakkari hal hala halde hali haline hamarat hamsiköy
-    hangi hanım hapsetmiş harçlı hareket harika harman harmanlamış harmanlanmış has hasat hasret
-    hassas hatay hatıra hatırlamış hatırlatmış hatırlı hatta hava havadar hayat hayli hayran haz
-    hazır hazırlama hazırlamış hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış
-    hedef hediye hem hemen henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes
-    hesaplı heves heyecan hız hızlı hızlıca hiç hiçbir hijyenik hikaye hint his hissedebilirsiniz
-    hissetmiş hissettirmiş hitap hizmet hollanda hormonsuz hoş hoşluk husus huzur ığdır ılıman ısı
+    göstermiş götürmüş gövde gövdeli göz gözalıcı gözde gr gramaj granül guatemala gurme gurur güç
+    güçlendirmiş güçlü gülümsetmiş gümüşhane gün güncel gündüz güne güneş güney güneydoğu günlük
+    günü güven güvence güvenilir güzel güzellik hacim hacimli hafızalarda hafif hafifçe hafifletmiş
+    hafiflik hafta hafta-içi hafta-sonu haftasonu hak hakiki hakim hakkari hakkını hal hala halde
+    hali haline hamarat hamsiköy hangi hanım hapsetmiş harçlı hareket harika harikulade harman
+    harmanlamış harmanlanmış has hasat hasret hassas haşmetli hatay hatıra hatırlamış hatırlatmış
+    hatırlı hatta hava havadar hayat hayli hayran hayranlık haz hazır hazırlama hazırlamış
+    hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış hazmı hedef hediye hem hemen
+    henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes hesaplı heves heyecan hız
+    hızlı hızlıca hiç hiçbir hijyenik hikaye hint his hissedebilirsiniz hissetmiş hissettirmiş
+    hissiyat hitap hizmet hollanda hormonsuz hoş hoşgeldin hoşluk husus huzur ığdır ılıman ısı
     ısınmış ısırık ısırmış ısıtılmış ısıtmış ıslatılmış ıslatmış ışık iç içeren içeri içerik
     içerisinde içilmiş içim içimli için içinde içindir içine içmiş iddia iddialı ideal ifade iftar
-    ihtiyaç ikili ikindi ikişer iklim ikonik ikram ilçe ile-servis ileri ilerlemiş iletmiş ilgili
-    ilginç ilham ilk ilk-lokmada ilkbahar illa imalat imkan imza inanılmaz inanmış ince incecik
-    incelik inceltilmiş inci indirim indirimli inegöl ingiliz inmiş insan ipeksi irade iri isabet
-    ise isim iskoç ismi ispanyol isparta istanbul istediğiniz isteğe isteğinize istek istemiş
-    isteyen isveç isviçre iş işaretli işçilik işlem işlemiş işlenmiş işletme iştah işte ithal
-    itibaren itina iyi iyice iz izlemiş izmir izmit kabarık kabarmış kabuğunda kabuk kabuklu
-    kabuksuz kabul kaçırmış kadar kadeh kademe kadıköy kadın kadife kadifemsi kadim kafe kafein
-    kafeinli kafeinsiz kafkas kağıt kağıtta kahraman kahramanmaraş kahvaltılık kahverengi kalabalık
-    kaldırmış kalıbında kalın kalınlık kalır kalite kaliteli kalmış kalp kampanya kangal kanıt
-    kanlıca kap kapadokya kapak kapalı kapamış kapatmış kapı kara-fırın karabük karadeniz karaf
-    karaköy karakter karakteristik karaman karar karbonhidrat kardeş kare karışım karışımı karışmış
-    karıştırılarak karıştırılmış karıştırmış kars karşılamış karşılık karton kasaba kasap kase kâse
-    kastamonu kaşık kat katan katar kategori katı katkı katkısız katlamış katlanmış katlı katman
-    katmış kattığı kavanoz kavuşmuş kavuşturmuş kaya kaybetmiş kaymaksız kaynak kaynama kaynamış
-    kaynatılmış kaynatmış kayseri kazan kazanç kazandırmış kazanır kazanmış kazdağı kdv kebapçı
-    kemik kemikli kemiksiz kenar kendi kendine kenya kepçe kere kesilmiş kesim kesin kesinlikle
-    keskin kesme kesmiş keşfedin keşfetmiş ketçapsız keyfi keyfini keyif keyifli kez kıbrıs kılçık
-    kılçıksız kılmış kıpkırmızı kırık kırılmış kırk kırklareli kırma kırmış kırşehir kısa kısık
-    kısım kış-ayları kış-günleri kışlık kıvam kıvama kıvamında kıvrılmış kıyı kıymetli kızgın kızıl
-    kilis kilo kilo-işi kiloluk kim kimi kimse kireçte kişi kişisel klasiği klasik klasikleşmiş
-    kocaeli kocaman kokmuş kokulu kokusu kol kolay kolombiya kombin kombinasyon kompleks konak
-    konfor konmuş konsantre konsept kontrast kontrol konu konuk konulmuş konya kor korumuş korunmuş
-    koruyucu koruyucusuz koşul kova koymuş koyu kök köken kökenli köklü kökü kömür köpüğü köpük
-    köpüklü köpüksüz köpürtülmüş körpe köşe köy köylü kral-boy kremasız kriz kullanılan
-    kullanılarak kullanılır kullanmış kupa kural kurmuş kusursuz kuşak kuşatmış kuşkusuz kuşu
-    kutlama kutlamış kutu kuvvet kuvvetli kuyu kuzey kuzine kültür kürdan kütahya kütük laktozsuz
-    lazım leziz lezzet lezzete lezzeti lezzetlendirilmiş lezzetlendirmiş lezzetlenmiş lezzetli li
-    lif lifli lik lira liste litre lokanta lokmada lokmasında lokum-gibi lt lu luk lüks lütfen lüx
-    macera madde maden mahalle maharet makine maksimum makul malatya malzeme mana manisa manzara
+    ihtişam ihtişamlı ihtiyaç ikili ikindi ikişer iklim ikonik ikram ilçe ile-servis ileri
+    ilerlemiş iletmiş ilgili ilginç ilham ilk ilk-lokmada ilkbahar illa imalat imkan imza inanılmaz
+    inanmış ince incecik incelik incelmiş inceltilmiş inci indirim indirimli inegöl ingiliz inmiş
+    insan intolerans ipek ipeksi irade iri isabet ise isim iskoç ismi ispanyol isparta istanbul
+    istediğiniz isteğe isteğinize istek istemiş isteyen isveç isviçre iş işaretli işçilik işlem
+    işlemiş işlenmemiş işlenmiş işletme iştah işte ithal itibaren itina iyi iyice iz izlemiş izmir
+    izmit kabarık kabarmış kabuğunda kabuk kabuklu kabuksuz kabul kaçırmış kadar kadeh kademe
+    kadıköy kadın kadife kadifemsi kadim kafe kafein kafeinli kafeinsiz kafkas kağıt kağıtta
+    kahraman kahramanmaraş kahvaltılık kahverengi kalabalık kaldırmış kalıbında kalın kalınlık
+    kalır kalite kaliteli kalmış kalp kampanya kangal kanıt kanlıca kap kapadokya kapak kapalı
+    kapamış kapatmış kapı kara-fırın karabük karadeniz karaf karaköy karakter karakteristik karaman
+    karar karbonhidrat kardeş kare karışım karışımı karışmış karıştırılarak karıştırılmış
+    karıştırmış kars karşılamış karşılık karton kasaba kasap kase kâse kastamonu kaşık kat katan
+    katar kategori katı katkı katkısız katlamış katlanmış katlı katman katmış kattığı kavanoz
+    kavuşmuş kavuşturmuş kaya kaybetmiş kaygan kaynak kaynama kaynamış kaynatılmış kaynatmış
+    kayseri kazan kazanç kazandırmış kazanır kazanmış kazdağı kdv kebapçı kemik kemikli kemiksiz
+    kenar kendi kendine kenya kepçe kere kesilmiş kesim kesin kesinlikle keskin kesme kesmiş
+    keşfedin keşfetmiş keşif keyfi keyfini keyif keyifli kez kıbrıs kılçık kılçıksız kılmış
+    kıpkırmızı kırık kırılmış kırk kırklareli kırma kırmış kırşehir kısa kısık kısım kısmı
+    kış-ayları kış-günleri kışlık kıtırlık kıvam kıvama kıvamında kıvrılmış kıyı kıymetli kızgın
+    kızıl kilis kilo kilo-işi kiloluk kim kimi kimse kireçte kişi kişisel klasiği klasik
+    klasikleşmiş kocaeli kocaman kokmuş kokulu kokusu kol kolay kolombiya kombin kombinasyon
+    kompleks konak konfor konmuş konsantre konsept kontrast kontrol konu konuk konulmuş konya kor
+    korumuş korunmuş koruyucu koruyucusuz koşul kova koymuş koyu kök köken kökenli köklü kökü kömür
+    köpüğü köpük köpüklü köpüksüz köpürtülmüş körpe köşe köy köylü kral-boy kriz kucaklamış
+    kucaklaşmış kullanılan kullanılarak kullanılır kullanmış kupa kural kurmuş kusur kusursuz kuşak
+    kuşatmış kuşkusuz kuşu kutlama kutlamış kutlu kutu kuvvet kuvvetli kuyu kuzey kuzine kültür
+    kürdan kütahya kütük laktozsuz lazım leziz lezzet lezzete lezzeti lezzetlendirilmiş
+    lezzetlendirmiş lezzetlenmiş lezzetli lezzetsever li lif lifli lik lira liste litre lokanta
+    lokmada lokmasında lokum-gibi lt lu luk lüks lütfen lüx macera madde maden mahalle maharet
+    mahsul mahsus makine maksimum makul malatya malum malzeme mamul mamulleri mana manisa manzara
     maraş maraş-usulü mardin marifet marka marmara marmaris masa masmavi maşrapa mavi mayalamış
-    mayalanmış mayasız mayhoş mayonezsiz mazi mega mekan memleket mengen menşei merak meraklıları
-    merkez mersin mesafe meşe meşhur metal metre metrelik mevcut mevsim mevsimlik mevsimsel meydan
-    meyvemsi mezopotamya miktar miktarı milas mililitre mineral mini minicik minik minimum miras
-    mis mis-gibi mis-kokulu misafir misket ml model modern mola mor muazzam mucize muğla muhabbet
-    muhteşem muş mutfağı mutfak mutlaka mutlu mühürlemiş mühürlenmiş mükemmel mümkün müşteri müthiş
-    nadide nadir naif nar-gibi narin nasıl nazik ne neden nedeniyle nefaset nefes nefis nehir
-    neredeyse nesil neşe neşeli net nevşehir nın niğde nin nine nitelik nitelikli nokta normal
-    norveç nostalji nostaljik not nota notalı numara nurdağ o ocak odak odun okşamış olabilir
-    olağanüstü olan olarak olay olduğu oldukça olgun olgunlaşmış olgunlaştırılmış olmaz
-    olmazsa-olmaz olmuş olsun olta olun olup olur oluşan oluşmuş oluşturmuş oluşturun oluşum ona
-    onlar onlarca onu onun oran ordu organik organizasyon orijinal orman orta ortadoğu ortak
-    ortaköy ortalama ortam osmaniye otantik oturmuş oturtulmuş ova ovulmuş oynamış oysa ödemiş ödül
-    ödüllü öğe öğle öğlen öğrenmiş öğün öğütmüş öğütülmüş ölçek ölçmüş ölçü ömür ön önce önceki öne
-    önem önemli öneri önerilir önerisi önermiş örnek örtmüş öte övgü övmüş öykü öyle öz özdeşleşmiş
-    özel özellik özellikle özen özenle özenli özgü özgün özgür özgürlük özlem özlemiş paket pamuk
-    papatya parçacıkları parçacıklı parçalamış parçalanmış parlak parlaklık parlamış pastane
+    mayalanmış mayasız mayhoş mazi mega mekan memleket memnun memnuniyet mengen menşei merak
+    meraklıları merhaba merkez mersin mesafe meşe meşhur metal metre metrelik mevcut mevsim
+    mevsimlik mevsimsel meydan meyvemsi mezopotamya miktar miktarı milas mililitre mineral mini
+    minicik minik minimum minyatür miras mis mis-gibi mis-kokulu misafir misali misket ml model
+    modern mola mor muadil muazzam mucize muğla muhabbet muhafaza muhteşem muş mutena mutfağı
+    mutfak mutlaka mutlu müdavim mühürlemiş mühürlenmiş mükellef mükemmel mümkün müstesna müşteri
+    müthiş nadide nadir naif nar-gibi narin nasıl nazik ne neden nedeniyle nefaset nefes nefis
+    nehir neredeyse nesil neşe neşeli net nevşehir nın niğde nihai nin nine nitelik nitelikli nokta
+    normal norveç nostalji nostaljik not nota notalı numara nurdağ nüans o ocak odak odun okşamış
+    olabilir olağan olağanüstü olan olarak olay olduğu oldukça olgun olgunlaşmış olgunlaştırılmış
+    olgunluk olmaz olmazsa-olmaz olmuş olsun olta olun olup olur oluşan oluşmuş oluşturmuş
+    oluşturun oluşum ona onlar onlarca onu onun oran orantılı ordu organik organizasyon orijinal
+    orman orta ortadoğu ortak ortaköy ortalama ortam osmaniye otantik otantiklik oturmuş oturtulmuş
+    ova ovulmuş oynamış oysa oyun ödemiş ödül ödüllü öğe öğle öğlen öğrenmiş öğün öğütmüş öğütülmüş
+    ölçek ölçmüş ölçü ömür ön önce önceki öncelikle öne önem önemli öneri önerilir önerisi önermiş
+    örnek örtmüş öte övgü övmüş öykü öyle öz özdeş özdeşleşmiş özel özellik özellikle özen
+    özenilmiş özenle özenli özgü özgün özgür özgürlük özlem özlemiş pahalı paket pamuk papatya
+    parçacıkları parçacıklı parçalamış parçalanmış parıltı parlak parlaklık parlamış pastane
     pastörize patlamış pay paylaşım paylaşımlık paylaşmış pazar pazartesi pek pekiştirmiş pembe
-    perşembe peynirsiz pişen pişer pişim pişirilen pişirilerek pişirilip pişirilir pişirilmiş
-    pişirim pişirme pişirmiş pişme pişmiş pofuduk popüler porselen porsiyon porsiyonluk porsiyonu
-    pratik prenses probiyotik profil protein pürüzsüz rağmen rahat rahatlatmış rakipsiz ramazan
-    reçete refakat rendesi rengarenk rengi renk renklendirmiş renkli restoran reyon ritüel rivayet
-    rize ruh ruhlu rumeli rus rustik saat saatlerce saatlik sabah sabır sac saçmış sade sadece
-    sadelik sadık saf safranbolu sağlam sağlamış sağlar sağlayan sağlık sağlıklı saha sahan sahil
-    sahip sahur sakarya sakin saklamış saklanmış salçasız salı salkım samimi samsun sanat sanki
-    sanmış santim sap sarar sarılarak sarılı sarılmış sarımsaksız sarıyer sarmalamış sarmış satan
-    satılan satır satmış sayesinde sayı sayısız sebep seçeceğiniz seçili seçilmiş seçim seçiminize
-    seçin seçiniz seçki seçkin seçme seçmiş seçtiğiniz sefa sefer selanik semaver sembol sen
-    serbest seri serin serinlemiş serinletici serinletmiş serinlik sermiş serpilmiş serpiştirilmiş
-    serpiştirmiş serpmiş sert servis ses sevdirmiş sevene sevenler severler sevgi sevilen seviye
-    sevmiş seylan seyreltilmiş sezon sıcacık sıcak-sıcak sıcaklık sıfır sığdırmış sıkılmış sıkma
-    sıkmış sımsıcak sınır sınırsız sıra-dışı sıradan sıradışı sırasında sırt sıvı sızma siirt
-    silifke simge sindirim sinmiş sinop sipariş sipariş-üzerine sivas sivri siz size sizin
-    sofistike sofra sofraların soğansız soğumuş soğutmuş soğutulmuş sohbet sokak soluk son sonbahar
-    sonra sonraki sonsuz sonucu sonunda sormuş soru sorunsuz sossuz soymuş soyulmuş söylemiş söz
+    pembeleşmiş pembeleştirilmiş perşembe pırıl pişen pişer pişim pişirilen pişirilerek pişirilip
+    pişirilir pişirilmiş pişirim pişirme pişirmiş pişkin pişme pişmiş pofuduk popüler porselen
+    porsiyon porsiyonluk porsiyonu pratik prenses probiyotik profil protein pürüzlü pürüzsüz rafine
+    rağmen rahat rahatlatmış rahatlık rakipsiz ramazan rayiha reçete refakat rendesi rengarenk
+    rengi renk renklendirmiş renkli restoran reyon ritim ritüel rivayet rize rota ruh ruhlu rumeli
+    rus rustik saat saatlerce saatlik sabah sabır sac saçmış sade sadece sadeleşmiş sadelik sadık
+    saf safranbolu sağlam sağlamış sağlar sağlayan sağlık sağlıklı saha sahan sahici sahil sahip
+    sahur sakarya sakin saklamış saklanmış salı salkım samimi samsun sanat sanki sanmış santim sap
+    sarar sarılarak sarılı sarılmış sarıyer sarmalamış sarmış satan satılan satır satmış sayesinde
+    sayı sayısız sebep seçeceğiniz seçili seçilmiş seçim seçiminize seçin seçiniz seçki seçkin
+    seçme seçmiş seçtiğiniz sefa sefer selanik semaver sembol semt sen serbest seri serin
+    serinlemiş serinletici serinletmiş serinlik sermiş serpilmiş serpiştirilmiş serpiştirmiş
+    serpmiş sert servis ses sevdirmiş sevene sevenler severler sevgi sevilen seviye sevmiş seylan
+    seyreltilmiş sezon sıcacık sıcak-sıcak sıcaklık sıfır sığdırmış sıkılmış sıkma sıkmış sımsıcak
+    sımsıkı sınır sınırsız sıra-dışı sıradan sıradanlık sıradışı sırasında sırt sıvı sızma sihir
+    siirt silifke simge sindirim sinmiş sinop sipariş sipariş-üzerine sivas sivri siz size sizin
+    sofistike sofra sofraların soğumuş soğutmuş soğutulmuş sohbet sokak soluk son sonbahar sonra
+    sonraki sonsuz sonucu sonuç sonunda sormuş soru sorunsuz soymuş soyulmuş sönmez söylemiş söz
     special spesiyal spesiyali sporcu standart stil stok sultanahmet sulu sunan sunar sunmuş
-    sunulan sunulmaktadır sunulur sunum susurluk sünger süper sürahi sürdürmüş süre süreci süreç
-    sürekli süresi sürmüş sürülmüş süslemiş süslenmiş süzme süzmüş süzülmüş şahane şanlıurfa şans
-    şapka şart şaşırtıcı şaşırtmış şef şeffaf şefin şehir şekil şekilde şekillendirilmiş şekilli
-    şeklinde şenlendirmiş şenlik şerbetsiz şey şık şımartmış şırnak şifa şifalı şimdi şipşak şişe
-    şişmiş şöhret şu şube şüphesiz taban tabanı tabii taçlandırmış taçlanmış tada tadabilirsiniz
-    tadı tadım tadımlık tadın tadında tahta takdim takım takviye tam tamamen tamamlamış tamamlanmış
-    tamamlar tane tanık tanımış tanınır tanınmış tanışmış tanıtmış taptaze taraf tarafından tarım
-    tarif tarifi tarifsiz tarih tarihi tarla tarsus tarz tarzı tasarım tasarlamış tasarlanmış taş
-    taş-fırın taş-fırında taşımış taşır taşmış tat tatil tatlandırılmış tatlandırmış tatlanmış
-    tatlar tatlımsı tatmış tatmin tattırmış tavla tavsiye tazelemiş tazelik tecrübe tedarikçi
-    tehlikeli tek tek-lokmada tekil tekirdağ tekli teknik tekrar tekstür tel-tel telve temas temel
-    temelli temin temiz temizlemiş temizlenmiş temizlik tencere tepe tepesinde tepsi teras tercih
-    tercihe tercihinize ters tescillenmiş tescilli teyze tezgah tık tıpkı tiftiklenmiş tip tire
-    tiryaki titizlik tl tok tokat top toplam toplamış toplanmış toprak toz trabzon trakya trend
-    tropik tropikal tunceli turfanda turşusuz turuncu tutam tutkun tutkunları tutmuş tutulmuş
-    tuzsuz tüketilen tüketmiş tüm tür türkiye tütmüş ufacık ufak ufalanmış ufuk uğramış ulaşmış
-    ulaştırmış uludağ unsur unutamayacağınız unutmuş unutturmuş unutulmaz urfa-usulü urla usta
-    usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyandırmış uyanmış uyarlama uyarlanmış
-    uygulamış uygun uygur uymuş uyum uyumu uzak uzamış uzanmış uzatmış uzman uzmanlık uzun uzunluk
-    ücret ücretli ücretsiz üçgen üçlü ülke ün ünlü üretilmiş üretim üretmiş ürgüp ürün üsküdar
-    üsküp üst üstelik üstünde üzere üzeri üzerinde vadi vakfıkebir vakit vakti vali van var vardır
-    varlık vazgeçemeyeceğiniz vazgeçilmez vazgeçmiş vb veren verilen verilmiş vermiş veyahut
-    vitamin vitrin vs vurgulamış vurmuş vücut yaban yağsız yakalamış yakalanmış yakın yakışmış
-    yaklaşık yakmış yalın yalnız yalnızca yalova yan yanı yanına yanlarında yanmış yansıtır
-    yansıtmış yapar yapay yapı yapılan yapılır yapılmış yapım yapmış yaprağı yaprakları yararlanmış
-    yararlı yaratmış yarı yarısı yarmış yasemin yaş yaşam yaşamış yaşatır yaşatmış yaşayın yatak
-    yatırılmış yatırmış yatmış yavaş yavaşça yayık yayılmış yayla yaymış yaz yazlık yazmış
-    yedirilmiş yedirmiş yemek yemen yemyeşil yeni yenilemiş yenilik yenilikçi yenilmiş yenmiş yer
-    yerel yerken yerleştirilmiş yerleştirmiş yerli yeteri yeterli yetişkin yetişmiş yetiştirilmiş
-    yetiştirmiş yetmiş yıkamış yıkanmış yıl yılbaşı yıllandırılmış yıllandırma yıllanmış yıllık
-    yine yoğrulan yoğrulmuş yoğun yoğunluk yoğurmuş yoğurtsuz yok yol yolculuk yolu yorum
-    yorumlamış yorumlanmış yozgat yön yöntem yöre yöresel yörük yudum yukarı yumuşacık yumuşak
+    sunulan sunulmaktadır sunulur sunum sunuş susurluk sünger süper sürahi sürdürmüş süre süreci
+    süreç sürekli süresi sürmüş sürülmüş süslemiş süslenmiş süzme süzmüş süzülmüş şahane şanlıurfa
+    şans şapka şart şaşırtıcı şaşırtmış şef şeffaf şefin şehir şekil şekilde şekillendirilmiş
+    şekilli şeklinde şenlendirmiş şenlik şerbetsiz şey şık şımartmış şırnak şifa şifalı şimdi
+    şipşak şişe şişmiş şöhret şu şube şüphesiz taban tabanı tabii taçlandırmış taçlanmış tada
+    tadabilirsiniz tadı tadım tadımlık tadın tadında tahta takdim takdir takım takviye tam tamamen
+    tamamlamış tamamlanmış tamamlar tane tanıdık tanık tanımış tanınır tanınmış tanışmış tanıtmış
+    taptaze taraf tarafından tarım tarif tarifi tarifsiz tarih tarihi tarla tarsus tarz tarzı
+    tasarım tasarlamış tasarlanmış taş taş-fırın taş-fırında taşımış taşır taşmış tat tatil
+    tatlandırılmış tatlandırmış tatlanmış tatlar tatlımsı tatmış tatmin tatminkar tattırmış tavla
+    tavsiye tazelemiş tazelik tecrübe tedarikçi tehlikeli tek tek-lokmada tekil tekirdağ tekli
+    teknik tekrar tekstür tel-tel telve temas temel temelli temin temiz temizlemiş temizlenmiş
+    temizlik temsil tencere tepe tepesinde tepsi teras tercih tercihe tercihinize terk ters
+    tescillenmiş tescilli teyze tezgah tık tılsım tıpkı tiftiklenmiş tip tire tiryaki titiz
+    titizlik tl tok tokat top toplam toplamış toplanmış toprak toz trabzon trakya trend tropik
+    tropikal tunceli turfanda turuncu tutam tutarlı tutkun tutkunları tutmuş tutulmuş tuzsuz
+    tüketilen tüketmiş tüm tür türev türevleri türkiye tütmüş ufacık ufak ufak-tefek ufalanmış ufuk
+    uğramış ulaşmış ulaştırmış uludağ unsur unutamayacağınız unutmuş unutturmuş unutulmaz
+    urfa-usulü urla usta usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyandırmış uyanmış
+    uyarı uyarlama uyarlanmış uygulamış uygun uygur uymuş uyum uyumu uzak uzamış uzanmış uzatmış
+    uzman uzmanlık uzun uzunluk ücret ücretli ücretsiz üçgen üçlü ülke ün ünlü üretilmiş üretim
+    üretken üretmiş ürgüp ürün üsküdar üsküp üst üstelik üstünde üzere üzeri üzerinde vaat vadi
+    vakfıkebir vakit vakti vali van var vardır varlık vazgeçemeyeceğiniz vazgeçilmez vazgeçmiş vb
+    veren verilen verilmiş vermiş veyahut vitamin vitrin vs vurgu vurgulamış vurmuş vücut yaban
+    yağsız yakalamış yakalanmış yakın yakışmış yaklaşık yakmış yalın yalnız yalnızca yalova yan
+    yanı yanıbaşında yanına yanlarında yanmış yansıma yansıtır yansıtmış yapar yapay yapı yapılan
+    yapılır yapılmış yapım yapmış yaprağı yaprakları yararlanmış yararlı yaraşır yaratmış yarı
+    yarısı yarmış yasemin yaş yaşam yaşamış yaşatır yaşatmış yaşayın yatak yatırılmış yatırmış
+    yatmış yavaş yavaşça yayık yayılmış yayla yaymış yaz yazlık yazmış yedirilmiş yedirmiş yemek
+    yemen yemyeşil yeni yenilemiş yenilik yenilikçi yenilmiş yenmiş yepyeni yer yerel yerken
+    yerleştirilmiş yerleştirmiş yerli yeteri yeterli yetişkin yetişmiş yetiştirilmiş yetiştirmiş
+    yetmiş yıkamış yıkanmış yıl yılbaşı yıllandırılmış yıllandırma yıllanmış yıllık yine yoğrulan
+    yoğrulmuş yoğun yoğunlaşmış yoğunluk yoğurmuş yok yol yolculuk yolu yorum yorumlamış
+    yorumlanmış yozgat yön yöntem yöre yöresel yörük yudum yudumlamış yukarı yumuşacık yumuşak
     yumuşaklık yumuşamış yumuşatılmış yumuşatmış yunan yurt yuvarlak yuvarlamış yüksek yükselmiş
-    yükseltmiş yüz yüzde yüzey yüzlerce yüzyıl zahmetsiz zaman zaman-zaman zamansız zar zarafet
-    zarif zaten zengin zenginleşmiş zenginleştirilen zenginleştirilmiş zenginleştirmiş zenginlik
-    zevk zırh zırhta zinde zindelik zonguldak zor
+    yükseltmiş yüz yüzde yüzey yüzlerce yüzyıl zahmet zahmetsiz zaman zaman-zaman zamansız zar
+    zarafet zarif zarifçe zaten zengin zenginleşmiş zenginleştirilen zenginleştirilmiş
+    zenginleştirmiş zenginlik zevk zırh zırhta zinde zindelik ziyaret zonguldak zor
