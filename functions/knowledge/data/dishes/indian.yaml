@@ -545,7 +545,7 @@ dishes:
     defining: basmati rice 300, masala spices 6
     usual: chicken 130, yogurt 45, fried onion 16, ghee 14, vegetable oil 8, ginger garlic paste 9, mint 3
     occasional: cashew, almond, egg, raisin, milk
-    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी | बिरियानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니, uk: бір'яні, bg: биряни, el: μπιριάνι, cs: birjání | biriyani }
+    names: { en: biriyani | biriani | briyani | dum biryani | biryany | birani | beriani, ru: бирьяни, ar: برياني, he: ביריאני, hi: बिरयानी | बिरियानी | चिकन हैदराबादी बिरयानी | चिकन हैदराबादी दम बिरयानी, id: nasi biryani, ms: nasi briyani | nasi beriani | briyani | beriani | biryani | beryani | briani | beriyani | nasi beriyani | briyani gam | beriani gam | nasi beriani gam, zh: 印度香饭, ja: ビリヤニ, ko: 비리야니, uk: бір'яні, bg: биряни, el: μπιριάνι, cs: birjání | biriyani }
   pulao:
     course: side
     method: steamed
