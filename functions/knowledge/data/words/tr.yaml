@@ -182,7 +182,7 @@ words:
   sides: garnitür yan-ürünler
   snacks: atıştırmalıklar aperatifler atıştırmalık
   breakfast: kahvaltı
-  bakery: hamur-işleri fırından taş-fırından fırın-ürünleri unlu-mamuller
+  bakery: hamur-işleri taş-fırından fırın-ürünleri unlu-mamuller
   desserts: tatlılar
   drinks: içecekler meşrubatlar şaraplar biralar içecek içkiler içki sıcak-içecekler soğuk-içecekler
   shape: >-
