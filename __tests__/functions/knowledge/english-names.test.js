@@ -40,6 +40,7 @@ const CASES = {
     ['cs: Pečený losos, bramborová kaše, citron', 'Roasted salmon with mashed potatoes and lemon'],
     ['nl: Kipnuggets / frites / appelmoes', 'Chicken nuggets, French fries or applesauce'],
     ['vi: Phở gà + trà sữa', 'Chicken pho + milk tea'],
+    ['es: Arroz sin moluscos', 'Rice without molluscs'],
     ['de: Lachs mit Reis oder Nudeln', 'Salmon with rice or noodles'],
     [
       'es: Pollo con arroz, maíz, pepino, aguacate, mango y piña',
@@ -64,6 +65,10 @@ const CASES = {
   'a bare name is told by its size and its description': [
     ['de: Kleine Tomatensuppe', 'Tomato soup (small)'],
     ['ru: Салаты > Зюзюка :: помидоры, авокадо, креветки', 'Salad with shrimp and avocado'],
+    [
+      'de: Pizza Xyzzy :: Paprika, Mais, veganer Schinken',
+      'Pizza “Xyzzy” with vegan ham, bell pepper and corn',
+    ],
     ['nl: Xyzzy met saus', 'Dish “Xyzzy” with sauce'],
   ],
   'a title lends its dish': [

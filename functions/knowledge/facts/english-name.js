@@ -24,13 +24,11 @@ function isEnglish(text, phrases, lang) {
   if (lang === 'en') return english > 0 || known.length === 0;
   if (english === 0 || mentionsIn(phrases).some(({ food }) => isDish(food) && food.english))
     return false;
-  // The words between phrases, and those that say nothing, are likely English where most others are.
-  if (english * 2 <= known.length || english < 2)
-    return phrases.length === 1 && known.every(isAlsoEnglish);
-  return (
-    english > phrases.length &&
-    known.every((term) => isAlsoEnglish(term) || term.meaning.kind === 'filler')
-  );
+  const foreign = known.filter((term) => !isAlsoEnglish(term));
+  // Links and fillers are taken for English only where most other words are.
+  return english > Math.max(phrases.length, known.length / 2)
+    ? foreign.every(({ meaning }) => meaning.kind === 'filler')
+    : phrases.length === 1 && foreign.length === 0;
 }
 
 /** The English of "Chicken pie (فطيرة دجاج)", if it names all that the other script does. */
@@ -88,7 +86,7 @@ function tellingPhrases({ parts, additions }) {
   return [...new Set(telling.map(({ mention }) => mention.phrase))]
     .filter((phrase) => phrase.mentions.length === 1)
     .slice(0, MOST_TELLING)
-    .map((phrase) => ({ ...phrase, link: 'with', bracketed: false, claims: [], omitted: [] }));
+    .map((phrase) => ({ ...phrase, link: 'with', bracketed: false }));
 }
 
 /** Names a plate in English: in the menu's own words where it has them, or else in ours. */

@@ -2,7 +2,7 @@ import { DEFINING, OCCASIONAL, isA, isFood } from '../catalog/catalog.js';
 import { isDish, isFlesh, isKindOf } from '../catalog/kinship.js';
 import { ENGLISH_PLURAL } from '../languages.js';
 import { COLOURS, SLOT, foodsOfPhrase, isFlavouring, nounOf } from './english-foods.js';
-import { listOf, parted, says, words } from './wording.js';
+import { METHOD, described, listOf, parted, says, words } from './wording.js';
 
 /** More fillings than this read badly in front of a name. */
 const MOST_FILLINGS_IN_FRONT = 2;
@@ -14,9 +14,6 @@ const PORTIONS = ['small', 'large', 'individual', 'sharing', 'family'];
 const OPENING_ADJECTIVE =
   /^(?!fried)(?:\S+ed|\S+-style|savoury|sweet|spicy|creamy|clear|thick|crisp)(?= )/;
 
-const METHOD =
-  /(?<![\w-])(?:roast(?:ed)?|baked|grilled|steamed|boiled|braised|(?:\w+-)?fried)(?: |$)(?!rice)/;
-
 /** Nobody says "tapioca pearls milk" or "mayonnaise salad". */
 const fitsInFront = ({ food, name }) =>
   food.role !== 'sauce' &&
@@ -26,17 +23,6 @@ const fitsInFront = ({ food, name }) =>
 /** A "flank steak" is one already. */
 const compound = (front, noun) => words(front, !front.endsWith(` ${noun}`) && noun);
 
-/** The line's own method takes the place of the usual one: no "baked roast pork". */
-export function described(name, adjectives) {
-  if (adjectives.length === 0) return name;
-  const added = [...new Set(adjectives)].filter((adjective) => !says(name, adjective));
-  const [method, ...others] = added.filter((one) => METHOD.test(one));
-  return words(
-    added.filter((one) => !others.includes(one)),
-    method ? name.replace(METHOD, '') : name,
-  );
-}
-
 /** "Chicken" adds nothing to "fried chicken". */
 const withoutRepeats = (foods, head) =>
   foods.filter(
@@ -45,7 +31,7 @@ const withoutRepeats = (foods, head) =>
       !foods.some((other, j) => says(other.name, name) && (other.name !== name || j < i)),
   );
 
-/** Puts one phrase of a name into English, as { core, more, without, size }. */
+/** Puts one phrase of a name into English, as { core, more, without, size, foods }. */
 export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
   const { plural, englishOf, withoutOrigin } = wording;
 
@@ -110,7 +96,7 @@ export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
     const { core, more } = parted(name);
     const text = listOf(behind(cooked)) || 'dish';
     return {
-      core: core.replace(SLOT, SLOT.exec(core).index > 0 ? text.replace(METHOD, '') : text),
+      core: core.replace(SLOT, core.startsWith('dish') ? text : text.replace(METHOD, '')),
       more: [...more, ...behind(foods.filter((one) => !cooked.includes(one)))],
     };
   }
@@ -202,7 +188,8 @@ export function createPhraseNaming({ partsOf, find, cuisines }, wording) {
     return {
       core: described(core, [...before, ...adjectives]),
       more,
-      without: omitted.filter(isFood).map((food) => plural(englishOf(food))),
+      // An English name may be wider than its key, and would deny too much.
+      without: omitted.filter(isFood).map(({ key }) => plural(key)),
       size: qualities.find((quality) => PORTIONS.includes(quality)),
       foods: kept.map(({ food }) => food),
     };

@@ -1,8 +1,8 @@
 import { isDish, isDrink, isFlesh, isJustSauce, isKindOf } from '../catalog/kinship.js';
 import { isHeadLast } from '../plate/subject.js';
 import { SLOT, UNSAID, isMethod } from './english-foods.js';
-import { createPhraseNaming, described } from './english-phrase.js';
-import { listOf, says, words } from './wording.js';
+import { createPhraseNaming } from './english-phrase.js';
+import { described, listOf, says, words } from './wording.js';
 
 const CONJUNCTIONS = { and: ' and ', or: ' or ', slash: ' or ' };
 const ACCOMPANYING = ['in', 'with', 'served with'];

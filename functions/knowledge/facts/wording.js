@@ -26,6 +26,20 @@ export function says(name, part) {
   return ['', 's', 'es'].some((end) => spaced.includes(` ${part.replace(/[-,]/g, ' ')}${end} `));
 }
 
+export const METHOD =
+  /(?<![\w-])(?:roast(?:ed)?|baked|grilled|steamed|boiled|braised|(?:\w+-)?fried)(?: |$)(?!rice)/;
+
+/** The line's own method takes the place of the usual one: no "baked roast pork". */
+export function described(name, adjectives) {
+  if (adjectives.length === 0) return name;
+  const added = [...new Set(adjectives)].filter((adjective) => !says(name, adjective));
+  const [method, ...others] = added.filter((one) => METHOD.test(one));
+  return words(
+    added.filter((one) => !others.includes(one)),
+    method ? name.replace(METHOD, '') : name,
+  );
+}
+
 /** A name as its `core`, and the list of `more` that follows its "with". "Stuffed with" is not parted. */
 export function parted(name) {
   const [core, ...more] = name.split(/(?<!ed) with /);

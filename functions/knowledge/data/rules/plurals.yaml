@@ -7,4 +7,4 @@
   morel lingonberry taco croquette fritter pancake skewer jujube lychee whelk gizzard grape
   ball barberry barnacle blackcurrant candlenut cheek cloudberry clove cracker elderberry
   gooseberry insect intestine jalapeño ladyfinger langoustine leaf leek macadamia mulberry parsnip
-  peppercorn redcurrant rib soybean spice sprat sweetbread trotter wonton
+  peppercorn redcurrant rib soybean spice sprat sweetbread trotter wonton mollusc crustacean
