@@ -40,7 +40,7 @@ dishes:
     method: stewed
     defining: chicken 220, master stock 45
     occasional: ginger scallion sauce
-    names: { en: soya chicken, zh: 豉油鸡 | 酱油鸡 | 油鸡 | 烧鸡 | 扒鸡 | 太爷鸡, vi: gà xì dầu | gà hấp xì dầu }
+    names: { en: soya chicken | see yau gai | si yau gai, zh: 豉油鸡 | 酱油鸡 | 油鸡 | 烧鸡 | 扒鸡 | 太爷鸡, vi: gà xì dầu | gà hấp xì dầu }
   white-cut chicken:
     course: main
     method: boiled
@@ -147,7 +147,7 @@ dishes:
     defining: wonton wrapper 50
     usual: ground pork 60, shrimp 20, chicken stock 310, soy sauce 7, sesame oil 2, scallion 4
     occasional: nori, dried shrimp
-    names: { en: wonton | won ton | wantan | won ton soup | wun tun | kiew nam | giew nam | geow nam | kiao nam | giow nam, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว | วันตัน, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton, pl: zupa wonton }
+    names: { en: wonton | won ton | wantan | won ton soup | wun tun | kiew nam | giew nam | geow nam | kiao nam | giow nam | hun tun, es: sopa wantán | sopa de wonton | wan tun, fr: soupe won ton | soupe de raviolis, it: zuppa di wonton, de: wan tan suppe | wantansuppe, nl: wontonsoep, ru: вонтоны, th: เกี๊ยวน้ำ | เกี๊ยว | วันตัน, vi: hoành thánh | vằn thắn | mằn thắn | súp hoành thánh, id: pangsit kuah | pangsit | pangsit rebus | suikiaw | swikiaw, ms: sup wantan, zh: 馄饨 | 云吞 | 小馄饨 | 大馄饨 | 扁食 | 扁肉 | 肉燕 | 燕皮 | 混沌 | 龙抄手 | 包面 | 清汤抄手 | 曲曲 | 曲曲儿, ja: ワンタン | ワンタンスープ, ko: 완탕, uk: вонтон, bg: уонтон, el: γουόντον, ar: وونتون, he: וון טון | וונטון, hi: वॉन्टन, cs: wanton, pl: zupa wonton }
   beef brisket with daikon:
     course: main
     method: stewed
@@ -162,7 +162,7 @@ dishes:
     defining: egg 170, shrimp 100
     usual: vegetable oil 24, scallion 6, cornstarch 3, salt 2, sesame oil 1
     occasional: milk
-    names: { zh: 滑蛋虾仁 | 虾仁滑蛋 | 虾仁炒蛋, en: lake tung ting shrimp | tung ting shrimp }
+    names: { zh: 滑蛋虾仁 | 虾仁滑蛋 | 虾仁炒蛋, en: lake tung ting shrimp | tung ting shrimp | wat dan har }
   typhoon shelter crab:
     course: main
     method: deep-fried
@@ -242,7 +242,7 @@ dishes:
     defining: shrimp 55, crystal dumpling wrapper 45
     usual: bamboo shoots 12, lard 6, sesame oil 1.5, salt 1
     occasional: egg white, oyster sauce
-    names: { en: har gau | ha gow | har kau | hakao | ha kao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw, he: הרגאו, ja: ハーガオ }
+    names: { en: har gau | ha gow | har kau | hakao | ha kao | har gaw | xia jiao, th: ฮะเก๋า, vi: há cảo, zh: 虾饺 | 虾饺皇 | 水晶虾饺, ko: 하가우, id: hakau | hakao, nl: ha kau | ha kauw | hakau | haa kaauw, he: הרגאו, ja: ハーガオ }
   siu mai:
     course: starter
     method: steamed

@@ -6,7 +6,7 @@ dishes:
     defining: tomato 200, egg 150
     usual: vegetable oil 25, sugar 6, scallion 5, salt 2.5
     occasional: soy sauce, ketchup
-    names: { en: stir-fried tomato and egg, zh: 番茄炒蛋 | 西红柿炒鸡蛋 | 西红柿炒蛋 | 番茄炒鸡蛋, ko: 토마토달걀볶음 }
+    names: { en: stir-fried tomato and egg | xi hong shi chao dan | fan qie chao dan, zh: 番茄炒蛋 | 西红柿炒鸡蛋 | 西红柿炒蛋 | 番茄炒鸡蛋, ko: 토마토달걀볶음 }
   red-braised pork belly:
     course: main
     method: stewed
@@ -18,7 +18,7 @@ dishes:
     method: stewed
     defining: pork belly 170, red braising sauce 50, shaoxing wine 15
     english: slow-braised pork belly
-    names: { zh: 东坡肉 | 酱方, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha, th: ตงปอ | ตงพอ }
+    names: { zh: 东坡肉 | 酱方, ja: トンポーロー, ko: 동파육, vi: thịt kho đông pha, th: ตงปอ | ตงพอ, en: dong po rou }
   pork belly with preserved greens:
     course: main
     method: steamed
@@ -107,7 +107,7 @@ dishes:
     usual: egg 22, water chestnut 28, cornstarch 10, red braising sauce 38, bok choy 70, vegetable oil 10
     occasional: breadcrumbs, crab
     english: large braised pork meatballs
-    names: { zh: 狮子头 | 红烧狮子头 | 四喜丸子 }
+    names: { zh: 狮子头 | 红烧狮子头 | 四喜丸子, en: shi zi tou }
   pearl meatballs:
     course: starter
     method: steamed
@@ -390,7 +390,7 @@ dishes:
     method: roasted
     defining: duck 190
     usual: mandarin pancake 80, sweet bean sauce 22, hoisin sauce 12, cucumber 40, scallion 20
-    names: { en: beijing duck | beijing roast duck | peking style duck, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕, he: ברווז פקין }
+    names: { en: beijing duck | beijing roast duck | peking style duck | kao ya, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕, he: ברווז פקין }
   guo bao rou:
     course: main
     method: deep-fried

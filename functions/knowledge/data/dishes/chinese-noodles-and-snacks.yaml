@@ -59,7 +59,7 @@ dishes:
     pieces: 2
     english: plain steamed buns
     defining: bao dough 130
-    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau, ja: マントウ, ru: маньтоу }
+    names: { zh: 馒头 | 花卷 | 银丝卷 | 馍 | 馍馍 | 饽饽 | 烤馍 | 馍片 | 糖三角 | 金丝卷 | 懒龙 | 寿包 | 油塔 | 金线油塔 | 油塔子, ko: 꽃빵, th: หมั่นโถว | หมั่นโถ, id: mantao | mantau, ja: マントウ, ru: маньтоу, en: hua juan }
   corn wotou:
     course: side
     method: steamed
@@ -107,7 +107,7 @@ dishes:
     defining: dumpling wrapper 90, garlic chives 75
     usual: egg 45, glass noodles 18, vegetable oil 14, dried shrimp 3, sesame oil 2, salt 1.5
     occasional: soy sauce
-    names: { zh: 韭菜盒子 | 韭菜盒 | 合子 | 菜盒子 | 菜盒 }
+    names: { zh: 韭菜盒子 | 韭菜盒 | 合子 | 菜盒子 | 菜盒, en: jiu cai he zi }
   shaobing:
     course: snack
     method: baked

@@ -15,7 +15,7 @@ dishes:
     usual: ground pork 45, chili oil 20, sichuan pepper 1.5, fermented black beans 5, wok aromatics 12, soy sauce 8, cornstarch 6, chicken stock 60
     occasional: ground beef, sesame oil, oyster sauce
     main: ground pork
-    names: { en: ma po tofu | mapo doufu | mabo tofu | ma po bean curd | mapo | tofu mapo, ru: мапо тофу, zh: 麻婆豆腐 | 麻辣豆腐 | 麻婆, ja: 麻婆豆腐 | マーボー豆腐 | マーボー | 麻婆, ko: 마파두부 | 마파, id: mun tahu, he: מאפו טופו, uk: мапо тофу }
+    names: { en: ma po tofu | mapo doufu | mabo tofu | ma po bean curd | mapo | tofu mapo, ru: мапо тофу, zh: 麻婆豆腐 | 麻辣豆腐 | 麻婆, ja: 麻婆豆腐 | マーボー豆腐 | マーボー | 麻婆, ko: 마파두부 | 마파, id: mun tahu, he: מאפו טופו, uk: мапо тофу, th: มาโบ }
   fish-fragrant shredded pork:
     course: main
     method: stir-fried
@@ -67,7 +67,7 @@ dishes:
     defining: white fish 340
     usual: mala sauce 70, bean sprouts 50, lotus root 50, celery 25, onion 35, peanut 8
     occasional: tofu skin
-    names: { zh: 万州烤鱼 | 重庆烤鱼 | 巫山烤鱼 | 纸包鱼, ko: 카오위 }
+    names: { zh: 万州烤鱼 | 重庆烤鱼 | 巫山烤鱼 | 纸包鱼, ko: 카오위, en: kao yu }
   chongqing chili chicken:
     course: main
     method: deep-fried

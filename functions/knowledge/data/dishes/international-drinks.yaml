@@ -86,7 +86,7 @@ dishes:
     main: milk
     usual: milk 170, ice 150, coffee 60, syrup 55, whipped cream 30
     occasional: soy lecithin
-    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้ | เอสเพรสโซ่ปั่น | เอสเปรสโซปั่น | เอสปั่น, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе, tr: frape }
+    names: { en: frappé | blended coffee | frozen coffee | ice blended | frap | frapp | coffee cooler | iced capp | frozen latte | blended latte | frozen cappuccino | coffee frappe | chiller, pl: kawa mrożona, ru: фраппе, bg: фрапе, ar: فرابيه | فرابتشينو | فراب | فرابوتشينو, ja: フラッペ | フラペチーノ, ko: 프라페 | 프라푸치노, vi: đá xay, ms: ice blended | ais blended | ais kisar | blended | ice blend | ais blend, hi: कोल्ड कॉफी | फ्रैपे, he: פרפה קפה | ברד קפה | אייס קפה, th: แฟรบเป้ | เฟรปเป้ | แฟรปเป้ | เอสเพรสโซ่ปั่น | เอสเปรสโซปั่น | เอสปั่น | แฟรบปูชิโน่ | เฟรปปูชิโน่, zh: 星冰乐, pt: frappuccino | frapuccino | frapê, it: crema di caffè | crema caffè | crema al caffè, el: φραπές, uk: фрапе, tr: frape }
 
   viennese coffee:
     course: drink

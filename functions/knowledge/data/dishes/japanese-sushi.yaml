@@ -148,7 +148,7 @@ dishes:
     main: salmon
     defining: salmon 58
     usual: tuna 0
-    names: { en: spicy salmon maki }
+    names: { en: spicy salmon maki | spicy sake roll | spicy sake maki }
   philadelphia roll:
     course: main
     pieces: 8
@@ -290,3 +290,17 @@ dishes:
     defining: sushi rice 40, corn 20, nori 1
     usual: mayonnaise 8
     names: { ja: コーン軍艦 }
+
+  salmon onigiri:
+    like: onigiri
+    english: salmon rice ball
+    defining: salmon 25
+    names: { en: sake onigiri | shake onigiri }
+
+  zuke maguro:
+    course: starter
+    english: tuna marinated in soy sauce
+    defining: tuna 80, soy sauce 8
+    usual: mirin 4
+    occasional: sesame
+    names: { en: maguro zuke | tuna zuke | zuke tuna | zuke akami | akami zuke }

@@ -858,7 +858,7 @@ dishes:
     usual: short-grain rice 270, pork 55, potato 35, pickled vegetables 12
     occasional: beef
     english: Japanese curry
-    names: { en: curry rice | kare raisu, th: ข้าวแกงกะหรี่ | คาเรไรซ์ | คาเระ, zh: 日式咖喱 | 咖喱饭, ja: カレー | カレーライス, ko: 카레, pt: karê | kare, vi: cà ri nhật | cơm cà ri nhật }
+    names: { en: curry rice | kare raisu, th: ข้าวแกงกะหรี่ | คาเรไรซ์ | คาเระ | คาเร, zh: 日式咖喱 | 咖喱饭, ja: カレー | カレーライス, ko: 카레, pt: karê | kare, vi: cà ri nhật | cơm cà ri nhật }
   katsu curry:
     course: main
     method: deep-fried
@@ -963,7 +963,7 @@ dishes:
     defining: fried tofu 85
     usual: carrot 8, japanese simmering sauce 40, sesame 1
     occasional: egg, ginkgo nut
-    names: { ja: がんもどき | がんも | 飛竜頭 | ひろうす }
+    names: { ja: がんもどき | がんも | 飛竜頭 | ひろうす, en: ganmo }
   zoni:
     course: soup
     method: boiled

@@ -443,7 +443,7 @@ dishes:
     defining: chicken 220, spicy korean marinade 60
     usual: potato 100, carrot 30, onion 45, water 120
     occasional: oyster sauce
-    names: { en: dakdoritang, ko: 닭볶음탕 | 닭도리탕 | 곱도리탕 | 닭매운탕 | 닭매운찜 | 쪼림닭 | 조림닭, ja: タットリタン }
+    names: { en: dakdoritang | dak dori tang, ko: 닭볶음탕 | 닭도리탕 | 곱도리탕 | 닭매운탕 | 닭매운찜 | 쪼림닭 | 조림닭, ja: タットリタン }
   agujjim:
     course: main
     method: stewed
@@ -818,7 +818,7 @@ dishes:
     english: ground soybean stew
     defining: soy 90
     usual: kimchi 60, pork 45, anchovy kelp stock 220, salted shrimp 4, sesame oil 3
-    names: { ko: 비지찌개 | 콩비지찌개 | 되비지 }
+    names: { ko: 비지찌개 | 콩비지찌개 | 되비지, en: kong biji }
   doenjang guk:
     course: soup
     method: boiled
@@ -916,7 +916,7 @@ dishes:
     defining: ox bone broth 480
     usual: brisket 70, somen noodles 40, scallion 14
     occasional: soy sauce
-    names: { en: sullungtang | gomtang, ja: ソルロンタン | コムタン, ko: 설렁탕 | 곰탕 | 도가니탕 | 꼬리곰탕 | 사골국 | 곰국 | 우족탕 | 소머리국밥 | 설농탕, zh: 雪浓汤 }
+    names: { en: sullungtang | gomtang | sul lung tang | sul rung tang, ja: ソルロンタン | コムタン, ko: 설렁탕 | 곰탕 | 도가니탕 | 꼬리곰탕 | 사골국 | 곰국 | 우족탕 | 소머리국밥 | 설농탕, zh: 雪浓汤 }
   yukgaejang:
     course: main
     method: boiled
@@ -2124,3 +2124,9 @@ dishes:
     english: assorted Korean fritters
     usual: squid 30, shrimp 25
     names: { ko: 모둠튀김 | 튀김모듬 | 튀김모둠 }
+
+  gul jeon:
+    like: jeon
+    english: Korean oyster fritters
+    defining: oyster 90
+    names: { en: gool jeon | gul jun }

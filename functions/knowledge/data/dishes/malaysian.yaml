@@ -135,7 +135,7 @@ dishes:
     usual: anchovy kelp stock 320, ground pork 50, dried anchovy 14, shiitake 18, leafy greens 35, soy sauce 10
     occasional: egg
     main: ground pork
-    names: { en: ban mee, ms: pan mee | mee hoon kueh | mee hoon kuih | mihun kuih, zh: 面粉粿 }
+    names: { en: ban mee | mee hoon kway | mee hoon kueh, ms: pan mee | mee hoon kueh | mee hoon kuih | mihun kuih, zh: 面粉粿 }
   wantan mee:
     course: main
     method: boiled
@@ -183,7 +183,7 @@ dishes:
     defining: wheat flour 55
     usual: margarine 18, sugar 18, condensed milk 20, water 25
     occasional: egg
-    names: { en: roti tissue, ms: roti tisu | roti bom | roti planta | roti boom }
+    names: { en: roti tissue, ms: roti tisu | roti bom | roti planta | roti boom, th: โรตีทิชชู่ }
   roti jala:
     course: snack
     method: pan-fried
@@ -393,7 +393,7 @@ dishes:
     defining: coconut milk 100, palm sugar 36, rice flour 20
     usual: ice 150, adzuki bean 28
     occasional: evaporated milk
-    names: { en: chendol, th: ลอดช่อง, id: cendol | es cendol | es dawet | dawet, ms: cendol, zh: 煎蕊, nl: tjendol }
+    names: { en: chendol | lod chong | lot chong, th: ลอดช่อง, id: cendol | es cendol | es dawet | dawet, ms: cendol, zh: 煎蕊, nl: tjendol }
   ais kacang:
     course: dessert
     english: shaved ice with red beans
@@ -424,7 +424,7 @@ dishes:
     defining: wheat flour 45, peanut 18
     usual: sugar 22, egg 14, corn 14, margarine 8, water 45
     occasional: milk, sesame
-    names: { ms: apam balik | ban chang kuih | ban jian kuih | dai gao min | min chiang kueh, zh: 曼煎粿 }
+    names: { ms: apam balik | ban chang kuih | ban jian kuih | dai gao min | min chiang kueh, zh: 曼煎粿, en: min jiang kueh | ban chang kueh }
   sago gula melaka:
     course: dessert
     english: sago with palm sugar and coconut milk

@@ -11,7 +11,7 @@ dishes:
     defining: corn tortilla 85
     usual: beef 130, onion 22, cilantro 5, salsa roja 40, vegetable oil 9, salt 1.8
     occasional: flour tortilla, cheese, sour cream
-    names: { en: street tacos, es: tacos | taquiza, ru: тако | такос, uk: тако, bg: тако, el: τάκος, ar: تاكو, he: טאקו | טאקוס, hi: टाको, th: ทาโก้, zh: 塔可, ja: タコス, ko: 타코, sv: tacos, tr: tako }
+    names: { en: street tacos, es: tacos | taquiza, ru: тако | такос, uk: тако, bg: тако, el: τάκος, ar: تاكو, he: טאקו | טאקוס, hi: टाको, th: ทาโก้ | ทาโก, zh: 塔可, ja: タコス, ko: 타코, sv: tacos, tr: tako }
 
   tacos al pastor:
     like: taco

@@ -65,7 +65,7 @@ dishes:
     defining: sushi rice 170
     usual: salmon 60, nori 3, soy sauce 10, wasabi 2, pickled ginger 8
     occasional: shrimp, surimi, sesame, mayonnaise, egg
-    names: { es: sushi | maki mixto | maki variado | makis variados | maki surtido, fr: sushi, it: sushi, de: sushi, pt: sushi | sushirrito | batera | baterá, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し | ずし, ko: 초밥 | 스시 }
+    names: { es: sushi | maki mixto | maki variado | makis variados | maki surtido, fr: sushi, it: sushi, de: sushi, pt: sushi | sushirrito | batera | baterá, nl: sushi, sv: sushi, pl: sushi, cs: sushi | suši, ru: суши, uk: суші, bg: суши, el: σούσι, tr: suşi, ar: سوشي, he: סושי, hi: सुशी, th: ซูชิ | ข้าวปั้น | ซูซิ | ซุชิ, vi: sushi, id: sushi, ms: sushi, zh: 寿司, ja: 寿司 | 鮨 | すし | 寿し | ずし, ko: 초밥 | 스시 }
   kebab:
     course: main
     method: grilled

@@ -46,7 +46,7 @@ dishes:
     defining: rice flour 55, daikon 130
     usual: egg 90, pickled radish 18, vegetable oil 26, fish sauce 8, sweet soy sauce 9
     occasional: shrimp
-    names: { zh: 菜头粿 | 炒萝卜糕 | 菜脯粿, th: ขนมผักกาด, ms: char koay kak | kuih kak | koay kak | kueh kak }
+    names: { zh: 菜头粿 | 炒萝卜糕 | 菜脯粿, th: ขนมผักกาด, ms: char koay kak | kuih kak | koay kak | kueh kak, en: kanom pak kard | khanom pak kad }
   lor mee:
     course: main
     method: boiled

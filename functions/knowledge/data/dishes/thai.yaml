@@ -33,7 +33,7 @@ dishes:
     defining: rice noodles 220, chicken stock 180, tapioca starch 12
     usual: pork 90, chinese broccoli 70, yellow bean paste 12, thai stir-fry sauce 25, vegetable oil 20
     occasional: egg, sesame oil
-    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า, ko: 랏나, ja: ラートナー }
+    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า | ราดหนา, ko: 랏나, ja: ラートナー }
   pad woon sen:
     course: main
     method: stir-fried
@@ -149,7 +149,7 @@ dishes:
     usual: coconut milk 200, chicken 130, fish sauce 14, palm sugar 8, eggplant 50, bamboo shoots 35, thai basil 4
     occasional: peanut, soy sauce
     english: Thai curry
-    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
+    names: { en: gaeng | kaeng | thai coconut curry | geng | gang dang | keang | gaeng kua | evil jungle prince | kaeng khua, de: thai-curry, th: แกง | แกงคั่ว | แกงเทโพ | แกงกะทิ | แกงแค | แกงโฮะ | แกงบอน | แกงรัญจวน | แกงขี้เหล็ก | แกงพริก | แกงกระด้าง | แกงระแวง | แกงตูน | แกงบวน | แกงขนุน | แกงผักหวาน | แกงหยวก | แกงปลี | แกงสับนก, ja: タイカレー, hi: थाई करी }
   green curry:
     course: main
     method: stewed
@@ -157,7 +157,7 @@ dishes:
     defining: green curry paste 30, coconut milk 160
     usual: chicken 105, eggplant 60, bamboo shoots 30, water 60, fish sauce 14, palm sugar 8, thai basil 5, vegetable oil 6
     occasional: soy sauce
-    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리, uk: зелене карі, el: πράσινο κάρυ, bg: зелено къри, hi: ग्रीन करी }
+    names: { en: thai green curry | gaeng keow wan | kaeng khiao wan | gang keaw wan | gaeng kiew wan | gang keow wan | keow wan | kiew wan | khiao wan | keo waan, es: curry verde, fr: curry vert, it: curry verde, de: grünes curry, pt: caril verde, nl: groene curry | keng kiew waan | keng kiew wan | kaeng kiew waan | keng khiao waan | keng kiauw waan, sv: grön curry, pl: zielone curry, cs: zelené kari, ru: зелёный карри, ar: كاري أخضر, he: קארי ירוק, th: แกงเขียวหวาน | เขียวหวาน, vi: cà ri xanh, id: kari hijau | kari ijo, ms: kari hijau, zh: 绿咖喱 | 青咖喱, ja: グリーンカレー, ko: 그린커리, uk: зелене карі, el: πράσινο κάρυ, bg: зелено къри, hi: ग्रीन करी }
   red curry:
     course: main
     method: stewed
@@ -211,7 +211,7 @@ dishes:
     english: northern Thai pork curry
     defining: pork belly 160, red curry paste 28
     usual: ginger 12, tamarind 10, palm sugar 14, curry powder 3, peanut 10, fish sauce 10, dark soy sauce 5, water 100
-    names: { en: hang lay curry, th: แกงฮังเล }
+    names: { en: hang lay curry | gaeng hung lay | kaeng hung lay | hung lay | hang le, th: แกงฮังเล }
   choo chee:
     course: main
     method: stewed
@@ -325,7 +325,7 @@ dishes:
     defining: green papaya 150
     usual: thai lime dressing 50, tomato 35, long bean 20, peanut 15, dried shrimp 6
     occasional: fermented fish, crab
-    names: { en: som tum | somtam | papaya salad | green papaya salad, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה, uk: сом там, cs: papájový salát }
+    names: { en: som tum | somtam | papaya salad | green papaya salad | tum thai | tam thai, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה, uk: сом там, cs: papájový salát }
   som tam pu pla ra:
     course: salad
     method: raw
@@ -333,7 +333,7 @@ dishes:
     defining: green papaya 150, fermented fish 22, crab 20
     usual: thai lime dressing 35, tomato 35, long bean 20
     occasional: peanut
-    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า | ตำมั่ว | ส้มตำลาว | ส้มตำโคราช, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong }
+    names: { th: ตำปูปลาร้า | ส้มตำปูปลาร้า | ตำปลาร้า | ตำลาว | ตำซั่ว | ตำป่า | ตำมั่ว | ส้มตำลาว | ส้มตำโคราช, ms: pupala | somtam pupala, en: thum mak hoong | tam mak hoong | tum mak hoong | tum pla ra | tam pla ra }
   thai pounded salad:
     course: salad
     method: raw
@@ -343,7 +343,7 @@ dishes:
     usual: cucumber 140, tomato 35, long bean 20, peanut 10, dried shrimp 5
     occasional: fermented fish, crab
     english: Thai pounded salad
-    names: { th: ตำ }
+    names: { th: ตำ, en: tam taeng | tum tang }
   thai spicy salad:
     course: salad
     generic: true
@@ -352,7 +352,7 @@ dishes:
     usual: pork 110, onion 35, tomato 40, celery 15, cilantro 5
     occasional: peanut, dried shrimp, cashew, thai chili jam
     english: Thai spicy salad
-    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah }
+    names: { th: ยำ | พล่า | ซุปหน่อไม้ | ส้า | ลุยสวน, en: plah | soop nor mai | sup nor mai | yum mamuang | yum hua plee | yum makua }
   yam woon sen:
     course: salad
     english: spicy glass noodle salad
@@ -397,7 +397,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้, ja: ラープ, he: לאב | לארב, ko: 랍무 }
+    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod | koi nua | koi neua, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้, ja: ラープ, he: לאב | לארב, ko: 랍무 }
   nam tok:
     course: salad
     method: grilled
@@ -457,7 +457,7 @@ dishes:
     defining: red curry paste 28, long bean 90
     usual: pork 140, fish sauce 12, palm sugar 8, vegetable oil 20
     occasional: oyster sauce
-    names: { en: pad prik khing | prik king | pad ped | pad phet, th: ผัดพริกขิง | ผัดพริกแกง | ผัดเผ็ด | ผัดเครื่องแกง, ms: pad pick keng | padpick keng | pad prik keng | pad phet }
+    names: { en: pad prik khing | prik king | pad ped | pad phet | pad pik khing | pik khing | prik khing, th: ผัดพริกขิง | ผัดพริกแกง | ผัดเผ็ด | ผัดเครื่องแกง, ms: pad pick keng | padpick keng | pad prik keng | pad phet }
   pad cha:
     course: main
     method: stir-fried
@@ -552,7 +552,7 @@ dishes:
     english: braised pork leg on rice
     defining: pork knuckle 140, jasmine rice 220
     usual: master stock 60, egg 50, pickled mustard greens 25, oyster sauce 5
-    names: { th: ข้าวขาหมู | ขาหมูพะโล้ | ขาหมูเปล่า | ข้าวคากิ, ko: 카오카무, ja: カオカームー }
+    names: { th: ข้าวขาหมู | ขาหมูพะโล้ | ขาหมูเปล่า | ข้าวคากิ, ko: 카오카무, ja: カオカームー, en: kao kha moo | kao ka moo | khao ka moo }
   khao moo daeng:
     course: main
     method: roasted
@@ -683,7 +683,7 @@ dishes:
     defining: fermented pork sausage 130
     usual: sticky rice 25, cabbage 30, ginger 8
     occasional: peanut
-    names: { en: isaan sausage, th: ไส้กรอกอีสาน | จิ้นส้ม }
+    names: { en: isaan sausage | sai krok, th: ไส้กรอกอีสาน | จิ้นส้ม }
   thai fish cakes:
     course: starter
     method: deep-fried
@@ -751,7 +751,7 @@ dishes:
     english: steamed fish curry custard
     defining: white fish 110, red curry paste 18, coconut milk 70
     usual: egg 25, fish sauce 8, cabbage 30
-    names: { th: ห่อหมก | หมก | แอ๊บ | แจงลอน | จับหลัก }
+    names: { th: ห่อหมก | หมก | แอ๊บ | แจงลอน | จับหลัก, en: haw mok | haw moak }
   nam prik kapi:
     course: starter
     english: shrimp paste dip with vegetables
@@ -780,7 +780,7 @@ dishes:
     english: leaf wraps with coconut and peanuts
     defining: betel leaf 25, desiccated coconut 20
     usual: peanut 18, dried shrimp 10, ginger 8, lime 8, palm sugar 25, fish sauce 6, shrimp paste 2
-    names: { th: เมี่ยงคำ | เมี่ยง }
+    names: { th: เมี่ยงคำ | เมี่ยง, en: miang }
   money bags:
     course: starter
     method: deep-fried
@@ -866,7 +866,7 @@ dishes:
     defining: coffee 220
     usual: condensed milk 35, evaporated milk 30, sugar 15, ice 100
     occasional: soy, sesame
-    names: { en: oliang, th: กาแฟโบราณ | กาแฟเย็น | เอสเย็น | ยกล้อ | โอเลี้ยงยกล้อ | โกปี๊ | เนสกาแฟ | กาแฟปั่น | เอสเพรสโซ่เย็น | เอสเปรสโซ่เย็น }
+    names: { en: oliang, th: กาแฟโบราณ | กาแฟเย็น | เอสเย็น | ยกล้อ | โอเลี้ยงยกล้อ | โกปี๊ | เนสกาแฟ | กาแฟปั่น | เอสเพรสโซ่เย็น | เอสเปรสโซ่เย็น | โกปี }
   nom yen:
     course: drink
     english: Thai pink milk
@@ -1222,7 +1222,7 @@ dishes:
     method: deep-fried
     defining: chicken thigh 170, pandan 2
     usual: soy sauce 10, oyster sauce 8, sesame oil 3, vegetable oil 12, sugar 6
-    names: { th: ไก่ห่อใบเตย, ms: ayam pandan | ayam goreng pandan }
+    names: { th: ไก่ห่อใบเตย, ms: ayam pandan | ayam goreng pandan, en: gai haw bai toey | gai hor bai toey }
 
   thai brown gravy:
     course: main

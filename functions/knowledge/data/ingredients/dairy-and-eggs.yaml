@@ -274,7 +274,7 @@ century egg:
   nearest: true
   per100g: { kcal: 185, protein: 12.8, carb: 1.5, fat: 13.8, fibre: 0, sugar: 0.9, sodium: 146 }
   serving: 60
-  names: { en: preserved egg | thousand-year egg | pidan | preserved duck egg, th: ไข่เยี่ยวม้า, vi: trứng bắc thảo | bắc thảo | bách thảo | trứng bách thảo, id: telur pitan, ms: telur padi, zh: 皮蛋 | 松花蛋, ja: ピータン, ko: 피단 | 송화단 }
+  names: { en: preserved egg | thousand-year egg | pidan | preserved duck egg | pei dan, th: ไข่เยี่ยวม้า, vi: trứng bắc thảo | bắc thảo | bách thảo | trứng bách thảo, id: telur pitan, ms: telur padi, zh: 皮蛋 | 松花蛋, ja: ピータン, ko: 피단 | 송화단 }
 
 salted egg:
   is: egg

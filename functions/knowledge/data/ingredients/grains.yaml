@@ -342,7 +342,7 @@ rice cake:
   per100g: { kcal: 279, protein: 2.5, carb: 53.6, fat: 6.5, fibre: 0.7, sugar: 31.1, sodium: 36 }
   tags: [refined]
   serving: 120
-  names: { en: tteok | dduk | garaetteok | korean rice cake, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo, th: แป้งต๊อก, nl: ketoepat }
+  names: { en: tteok | dduk | garaetteok | korean rice cake | nian gao, de: reiskuchen, id: lontong | ketupat | kupat | buras | burasa | tipat, ms: ketupat | nasi himpit | impit, zh: 年糕 | 粿 | 粑 | 饵块 | 粑粑 | 粄, ja: トック | 餅 | もち | お餅, ko: 떡 | 가래떡 | 떡사리 | 증편 | 기정떡 | 술떡 | 무지개떡 | 가래떡구이 | 오메기떡 | 수리취떡 | 망개떡 | 개떡 | 앙금떡 | 쌀떡 | 조랭이 | 조랭이떡 | 떡국떡 | 떡볶이떡 | 새알 | 새알심 | 구슬떡 | 조랑떡, vi: bánh gạo, th: แป้งต๊อก, nl: ketoepat }
 
 rice cracker:
   is: rice

@@ -299,7 +299,7 @@ sichuan pepper:
   nearest: true
   per100g: { kcal: 251, protein: 10.4, carb: 64, fat: 3.3, fibre: 25.3, sugar: 0.6, sodium: 20 }
   serving: 1
-  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan | timut, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar, he: פלפל סצ'ואן, uk: сичуанський перець, pl: pieprz syczuański }
+  names: { en: sichuan peppercorn | szechuan pepper | szechuan peppercorn | sansho | timur | prickly ash | pepperberry | horopito, fr: poivre de sichuan | timut, de: szechuanpfeffer, ru: сычуаньский перец, vi: mắc khén, id: andaliman, zh: 花椒 | 藤椒 | 青花椒 | 麻椒 | 麻 | 椒麻 | 红袍, ja: 山椒 | 花椒, ko: 산초 | 화자오, sv: sichuanpeppar, he: פלפל סצ'ואן, uk: сичуанський перець, pl: pieprz syczuański, th: มะแขว่น | มะแกว่น }
 
 dried chili:
   is: chili
@@ -404,7 +404,7 @@ ginger:
   usda: 169231
   per100g: { kcal: 80, protein: 1.8, carb: 17.8, fat: 0.8, fibre: 2, sugar: 1.7, sodium: 13 }
   serving: 5
-  names: { en: ginger root | fresh ginger | adrak | adraki | shoga | stem ginger | gingered | ground ginger | adarak, es: jengibre | kion, fr: gingembre, it: zenzero, de: ingwer, pt: gengibre, nl: gember, sv: ingefära | ingefärs, pl: imbir | imbirowy, cs: zázvor | zázvorový, ru: имбирь | имбирный, uk: імбир | імбирний, bg: джинджифил, el: τζίντζερ | πιπερόριζα, tr: zencefil, ar: زنجبيل, he: ג'ינג'ר | זנגביל, hi: अदरक | जिंजर | अदरकी | सोंठ | आले, th: ขิง | น้ำขิง, vi: gừng, id: jahe | jahe geprek, ms: halia, zh: 姜 | 生姜 | 姜丝 | 子姜 | 姜汁, ja: 生姜 | しょうが | ショウガ | ジンジャー, ko: 생강 | 진저 }
+  names: { en: ginger root | fresh ginger | adrak | adraki | shoga | stem ginger | gingered | ground ginger | adarak | khing, es: jengibre | kion, fr: gingembre, it: zenzero, de: ingwer, pt: gengibre, nl: gember, sv: ingefära | ingefärs, pl: imbir | imbirowy, cs: zázvor | zázvorový, ru: имбирь | имбирный, uk: імбир | імбирний, bg: джинджифил, el: τζίντζερ | πιπερόριζα, tr: zencefil, ar: زنجبيل, he: ג'ינג'ר | זנגביל, hi: अदरक | जिंजर | अदरकी | सोंठ | आले, th: ขิง | น้ำขิง, vi: gừng, id: jahe | jahe geprek, ms: halia, zh: 姜 | 生姜 | 姜丝 | 子姜 | 姜汁, ja: 生姜 | しょうが | ショウガ | ジンジャー, ko: 생강 | 진저 }
 
 galangal:
   is: spice
@@ -636,7 +636,7 @@ curry powder:
   usually: [mustard]
   sometimes: [celery]
   serving: 4
-  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי, ar: بودرة الكاري, cs: kari koření, ru: порошок карри | приправа карри }
+  names: { en: curry spice | madras curry powder | vadouvan | sambar powder | panch phoron, es: curry en polvo, fr: poudre de curry, de: currypulver | currygewürz | currynote, nl: kerriepoeder, th: ผงกะหรี่ | ผงกระหรี่ | ผงกรี่, vi: bột cà ri, id: bubuk kari, ms: serbuk kari, zh: 咖喱粉, ja: カレー粉, ko: 카레가루, tr: köri soslu, he: אבקת קארי, ar: بودرة الكاري, cs: kari koření, ru: порошок карри | приправа карри }
 
 garam masala:
   is: spice

@@ -84,7 +84,7 @@ intestine:
   is: offal
   usda: 25170210
   per100g: { kcal: 231, protein: 12.4, carb: 0, fat: 20.2, fibre: 0, sugar: 0, sodium: 325 }
-  names: { en: chitterlings | chitlins | tripas, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창 | 대구막창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak, ru: кишки, el: εντεράκια }
+  names: { en: chitterlings | chitlins | tripas | mak chang, es: chinchulines | zarajos | gallinejas | entresijos | madejas, it: pajata | stigghiola | torcinelli | gnumareddi | turcinieddi, th: ไส้อ่อน | ไส้ตัน | ไส้ใหญ่ | ไส้ย่าง | ไส้ทอด | ใส้อ่อน, vi: phèo | ruột | tràng | lòng non | lòng già | dồi trường | khấu đuôi | ruột non, id: usus | tambusu, zh: 肥肠 | 大肠 | 鸭肠 | 鹅肠 | 粉肠 | 小肠 | 肠 | 生肠 | 大肠头 | 板肠 | 肠头 | 九尺鸭肠 | 酥肠, ja: シマチョウ | マルチョウ | テッチャン | シロコロ | コプチャン | 丸腸 | シロ | てっぽう | 油かす | 油カス, ko: 곱창 | 대창 | 막창 | 소곱창 | 소막창 | 소대창 | 막곱창 | 대구막창, pt: tripa frita, he: מעיים, ar: مصارين | عصبان, tr: bağırsak, ru: кишки, el: εντεράκια }
 
 gizzard:
   is: poultry
@@ -126,7 +126,7 @@ beef tendon:
   per100g: { kcal: 201, protein: 33.7, carb: 0, fat: 6.4, fibre: 0, sugar: 0, sodium: 64 }
   tags: [offal]
   serving: 70
-  names: { en: soft tendon | gyusuji | tendon, th: เอ็นวัว | เอ็น | เอ็นแก้ว, vi: gân | gân bò, id: urat | kikil | tunjang | cecek, zh: 牛筋 | 蹄筋 | 板筋 | 筋 | 筋头巴脑 | 筋头, ja: 牛すじ | 牛スジ | すじ, ko: 도가니 | 스지, ms: urat | urat keting | tunjang | ketin | keting }
+  names: { en: soft tendon | gyusuji | tendon, th: เอ็นวัว | เอ็น | เอ็นแก้ว, vi: gân | gân bò, id: urat | kikil | tunjang | cecek, zh: 牛筋 | 蹄筋 | 板筋 | 筋 | 筋头巴脑 | 筋头, ja: 牛すじ | 牛スジ | すじ, ko: 도가니 | 스지 | 힘줄, ms: urat | urat keting | tunjang | ketin | keting }
 
 bone marrow:
   is: beef

@@ -285,7 +285,7 @@ instant noodles:
   sometimes: [soy]
   tags: [processed]
   serving: 200
-  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles | wai wai, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า, ar: اندومي, pt: miojo, ru: доширак, uk: мівіна, cs: instantní nudle }
+  names: { en: cup noodles | ramyeon noodles | indomie | mama noodles | wai wai, vi: mì gói | mì tôm | mì ăn liền | mỳ tôm | mỳ gói | mì hảo hảo | mì indomie, id: mie instan | indomi | mie sedaap | sarimi | supermi | pop mie | warmindo | indomie | tante rebus | tante goreng | mie tante, ms: mi segera | indomie | indomee | mee sedap | maggi | megi | meggi | maggie | magi | meggie, zh: 方便面 | 泡面 | 公仔面 | 即食面 | 出前一丁 | 快熟面 | 速食面 | 杯面 | 丁面 | 王子面 | 科学面 | 生力面, ja: インスタント麺 | ベビースター, ko: 컵라면 | 사리면, th: ไวไว | มาม่า | มามา, ar: اندومي, pt: miojo, ru: доширак, uk: мівіна, cs: instantní nudle }
 
 udon noodles:
   is: wheat
@@ -325,7 +325,7 @@ rice vermicelli:
   usda: 168914
   per100g: { kcal: 108, protein: 1.8, carb: 24, fat: 0.2, fibre: 1, sugar: 0, sodium: 19 }
   serving: 180
-  names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }
+  names: { en: vermicelli noodles | rice vermicelli noodles | thin rice noodles | bee hoon | bihon | bihun | mee hoon | sen mee | kanom jeen | khanom jeen, es: fideos finos de arroz, fr: vermicelles de riz, it: spaghetti di riso | vermicelli di riso, de: reisfadennudeln, pt: bifum, nl: mihoen, sv: risvermicelli, pl: wermiszel ryżowy, cs: rýžové vlasové nudle, ru: рисовая вермишель, uk: рисова вермішель, bg: оризово фиде, el: φιδές ρυζιού, tr: pirinç şehriyesi, ar: شعيرية الأرز, he: אטריות אורז דקות, hi: चावल की सेवई, th: เส้นหมี่ | หมี่ | ขนมจีน | หมี่ขาว, vi: bún tươi, id: bihun, ms: bihun | mee hoon | mihun | meehoon | bee hoon | beehoon | mee hun | mi hun | behun | bihon | mihoon | meehun, zh: 米粉, ja: ビーフン, ko: 버미셀리 }
 
 glass noodles:
   usda: 56116990

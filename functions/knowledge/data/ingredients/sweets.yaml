@@ -120,7 +120,7 @@ cocoa:
   per100g: { kcal: 228, protein: 19.6, carb: 57.9, fat: 13.7, fibre: 37, sugar: 1.8, sodium: 21 }
   role: sweet
   serving: 6
-  names: { en: cacao | cocoa powder | cacao nibs | cocoa nibs | raw cacao | cocoa bean, es: cacao, fr: cacao | grué | grué de cacao, it: cacao, de: kakao | kakaobohne, pt: cacau, nl: cacao, sv: kakao, pl: kakao | kakaowy, cs: kakao | kakaový, ru: какао, uk: какао, bg: какао, el: κακάο, tr: kakao, ar: كاكاو, he: קקאו, hi: कोको, th: โกโก้, vi: ca cao | cacao, id: kakao, ms: koko, zh: 可可 | 可可豆, ja: ココア | カカオ, ko: 코코아 | 카카오 }
+  names: { en: cacao | cocoa powder | cacao nibs | cocoa nibs | raw cacao | cocoa bean, es: cacao, fr: cacao | grué | grué de cacao, it: cacao, de: kakao | kakaobohne, pt: cacau, nl: cacao, sv: kakao, pl: kakao | kakaowy, cs: kakao | kakaový, ru: какао, uk: какао, bg: какао, el: κακάο, tr: kakao, ar: كاكاو, he: קקאו, hi: कोको, th: โกโก้ | โกโก, vi: ca cao | cacao, id: kakao, ms: koko, zh: 可可 | 可可豆, ja: ココア | カカオ, ko: 코코아 | 카카오 }
 
 cocoa butter:
   is: cocoa
@@ -336,7 +336,7 @@ candy:
   per100g: { kcal: 394, protein: 0, carb: 98, fat: 0.2, fibre: 0, sugar: 62.9, sodium: 38 }
   tags: [processed]
   serving: 20
-  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki, pt: pirulito | alfenim | chiclete | algodão doce, hi: कैंडी }
+  names: { en: cotton candy | candy floss | candyfloss | fairy floss | popping candy | bubblegum | bubble gum | candy cane | skittles | pop rocks | nerds | sour patch | jolly rancher | starburst | sherbet lemon | rock candy | lollipop candy | pixy stix | candy corn | red hots candy | dolly mixture | spun sugar | popping boba | popping pearls | bursting boba, es: golosinas | algodón de azúcar, fr: bonbon | barbe à papa | berlingot, de: zuckerwatte, sv: godis, ru: конфеты, zh: 糖果, ja: キャンディ | 飴, ko: 사탕 | 솜사탕, bg: бонбони | бонбон, vi: kẹo, el: υποβρύχιο, tr: draje | şekerleme | pamuk şeker | akide, he: ממתקים | סוכריה | צמר גפן מתוק, ar: غزل البنات | كاندي | سكاكر, uk: цукерки | льодяник, pl: cukierki, pt: pirulito | alfenim | chiclete | algodão doce, hi: कैंडी, th: แคนดี้ }
 
 gummy candy:
   is: candy

@@ -13,7 +13,7 @@ leafy greens:
   nearest: true
   per100g: { kcal: 20, protein: 1.9, carb: 4.1, fat: 0.1, fibre: 2.1, sugar: 1.1, sodium: 179 }
   serving: 60
-  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi | cicoriella | carletti | sclopit | grespino | soncino | valerianella | torzella | portulaca | mugnoli | sivoni, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι | χορταρικά | πρασινάδα, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม | จิงจูฉ่าย | ลำเพ็ง | ใบปอ | ดอกโสน | ผำ | ไข่ผำ | กระถิน | ผักแขยง | ผักกะแยง | ผักติ้ว, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק, ru: листовая зелень, bg: листни зеленчуци, cs: listová zelenina, pt: catalonha | nabiça | folhosas | capuchinha, sv: svinmålla | våtarv | löktrav | blast, hi: बथुआ | चौलाई }
+  names: { en: greens | green vegetables | asian greens | chinese greens | amaranth greens | taro leaves | cassava leaves | beet greens, es: hojas verdes | quelites, it: erbette | tenerumi | cicoriella | carletti | sclopit | grespino | soncino | valerianella | torzella | portulaca | mugnoli | sivoni, de: blattgemüse | rübstiel | stielmus, el: χόρτα | βλήτα | σταμναγκάθι | χορταρικά | πρασινάδα, th: ผักหวาน | ตำลึง | ผักกระเฉด | กระเฉด | ยอดฟักแม้ว | ใบเหลียง | ยอดมะระ | ชะคราม | ขี้เหล็ก | แขนง | ใบยี่หร่า | ใบชะมวง | ชะมวง | ย่านาง | สายบัว | ไหลบัว | ดอกแค | ผักเหลียง | ใบเหมียง | ผักเหมียง | ใบเหรียง | ฟักแม้ว | ผักปลัง | ใบยอ | ใบมะขาม | จิงจูฉ่าย | ลำเพ็ง | ใบปอ | ดอกโสน | ผำ | ไข่ผำ | กระถิน | ผักแขยง | ผักกะแยง | ผักติ้ว | ผักโสภณ, vi: rau cải | mồng tơi | rau dền | rau ngót | cải | rau nhút | bông súng | dọc mùng | kèo nèo | rau bí | ngọn su su | rau su su | cải mèo | cải xoăn xanh | đọt | đọt bí | rau đắng | rau càng cua | lá sung | lá mơ | rau tập tàng | rau xanh | cải bẹ | cải mầm | bồ ngót | rau tiến vua | tiến vua | bồn bồn | rau bò khai | cải đắng | lá cách | rau rút | cần nước | mùng tơi | rau mồng tơi, id: daun singkong | daun pepaya | genjer | daun ubi | kenikir | bunga pepaya | daun katuk | pucuk labu | jukut, ms: pucuk ubi | pucuk manis | pucuk | cekur manis | sayur manis | kangkong | pucuk labu, zh: 青菜 | 苋菜 | 油麦菜 | 荠菜 | 菜苗 | 皇宫菜 | 木耳菜 | 龙须菜 | 大陆妹 | 水莲 | 川七 | 儿菜 | 莼菜 | 蒲菜 | 塔菜 | 皇帝菜 | 冰草 | 时菜 | 菜薹 | 红菜苔 | 苦苣 | 苗 | 萝卜缨 | 快菜 | 毛菜 | 菜软 | 菜芯 | a菜, ja: 青菜 | 壬生菜 | つるむらさき | 明日葉 | みつば, ko: 취나물 | 참나물 | 냉이 | 곤드레 | 시래기 | 우거지 | 열무 | 유채 | 비름 | 고들빼기 | 무청 | 깻순 | 고춧잎 | 호박잎 | 세발 | 겨자잎 | 적근대 | 비타민채 | 섬초 | 포항초 | 청채 | 깻잎순 | 콩잎 | 연잎 | 쌈추 | 하루나 | 솎음열무 | 고추잎 | 머위순 | 어수리 | 원추리 | 삼동초, tr: mevsim yeşillikleri, ar: هندبة | رجلة, nl: postelein | tajerblad | amsoi | klaroen, he: עלים ירוקים מוקפצים | עלי סלק, ru: листовая зелень, bg: листни зеленчуци, cs: listová zelenina, pt: catalonha | nabiça | folhosas | capuchinha, sv: svinmålla | våtarv | löktrav | blast, hi: बथुआ | चौलाई }
 
 wild greens:
   is: leafy greens
@@ -150,7 +150,7 @@ chinese broccoli:
   is: vegetable
   usda: 169392
   per100g: { kcal: 22, protein: 1.1, carb: 3.8, fat: 0.7, fibre: 2.5, sugar: 0.8, sodium: 7 }
-  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า | คะน้าฮ่องกง, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
+  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า | คะน้าฮ่องกง | คะนา, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
 
 chrysanthemum greens:
   is: vegetable
@@ -204,7 +204,7 @@ napa cabbage:
   usda: 169979
   per100g: { kcal: 16, protein: 1.2, carb: 3.2, fat: 0.2, fibre: 1.2, sugar: 1.4, sodium: 9 }
   serving: 80
-  names: { en: chinese cabbage | chinese leaf | wombok | nappa cabbage | hakusai | baechu, es: col china, fr: chou chinois, it: cavolo cinese, de: chinakohl, pt: couve chinesa, nl: chinese kool, sv: salladskål | kinakål, pl: kapusta pekińska, cs: čínské zelí | pekingské zelí, ru: пекинская капуста, uk: пекінська капуста, bg: китайско зеле | пекинско зеле, el: κινέζικο λάχανο, tr: çin lahanası, ar: ملفوف صيني, he: כרוב סיני, hi: चीनी गोभी, th: ผักกาดขาว | ผักกาด, vi: cải thảo, id: sawi putih, ms: kubis cina, zh: 白菜 | 大白菜 | 娃娃菜 | 津白, ja: 白菜, ko: 배추 | 알배추 | 얼갈이 | 봄동 | 알배기 | 알배기배추 | 단배추 | 속배추 }
+  names: { en: chinese cabbage | chinese leaf | wombok | nappa cabbage | hakusai | baechu, es: col china, fr: chou chinois, it: cavolo cinese, de: chinakohl, pt: couve chinesa, nl: chinese kool, sv: salladskål | kinakål, pl: kapusta pekińska, cs: čínské zelí | pekingské zelí, ru: пекинская капуста, uk: пекінська капуста, bg: китайско зеле | пекинско зеле, el: κινέζικο λάχανο, tr: çin lahanası, ar: ملفوف صيني, he: כרוב סיני, hi: चीनी गोभी, th: ผักกาดขาว | ผักกาด | ผักกาดหางหงษ์, vi: cải thảo, id: sawi putih, ms: kubis cina, zh: 白菜 | 大白菜 | 娃娃菜 | 津白, ja: 白菜, ko: 배추 | 알배추 | 얼갈이 | 봄동 | 알배기 | 알배기배추 | 단배추 | 속배추 }
 
 savoy cabbage:
   is: cabbage
@@ -619,7 +619,7 @@ sweet potato:
   tags: [starchy]
   role: starch
   serving: 140
-  names: { en: kumara | camote | satsumaimo | boniato | goguma | garnet yam | jewel yam | murasaki | okinawan potato | sweet pot | sweet tater, es: boniato | batata | camote, fr: patate douce, it: patata dolce | patate dolci, de: süßkartoffel, pt: batata-doce, nl: zoete aardappel, sv: sötpotatis, pl: batat | bataty, cs: batát | batáty | batátový, ru: батат, uk: батат, bg: сладък картоф | сладки картофи, el: γλυκοπατάτα, tr: tatlı patates, ar: بطاطا حلوة, he: בטטה, hi: शकरकंद, th: มันเทศ | มันหวาน | มันทอด | มันนึ่ง | มันเผา | มันญี่ปุ่น, vi: khoai lang, id: ubi | ubi jalar | ubi cilembu, ms: keledek | ubi keledek, zh: 红薯 | 地瓜 | 番薯 | 甘薯 | 红苕 | 山芋, ja: さつまいも | サツマイモ | さつま芋 | 芋, ko: 고구마 | 밤고구마 }
+  names: { en: kumara | camote | satsumaimo | boniato | goguma | garnet yam | jewel yam | murasaki | okinawan potato | sweet pot | sweet tater | yaki imo | satsuma imo, es: boniato | batata | camote, fr: patate douce, it: patata dolce | patate dolci, de: süßkartoffel, pt: batata-doce, nl: zoete aardappel, sv: sötpotatis, pl: batat | bataty, cs: batát | batáty | batátový, ru: батат, uk: батат, bg: сладък картоф | сладки картофи, el: γλυκοπατάτα, tr: tatlı patates, ar: بطاطا حلوة, he: בטטה, hi: शकरकंद, th: มันเทศ | มันหวาน | มันทอด | มันนึ่ง | มันเผา | มันญี่ปุ่น, vi: khoai lang, id: ubi | ubi jalar | ubi cilembu, ms: keledek | ubi keledek, zh: 红薯 | 地瓜 | 番薯 | 甘薯 | 红苕 | 山芋, ja: さつまいも | サツマイモ | さつま芋 | 芋, ko: 고구마 | 밤고구마 }
 
 yam:
   is: vegetable
@@ -656,7 +656,7 @@ taro:
   tags: [starchy]
   role: starch
   serving: 90
-  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi | kochu, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก | โอวนี, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer, he: טארו }
+  names: { en: dasheen | eddoe | arbi | cocoyam | malanga | satoimo | poi | arvi | kochu | orh nee, es: malanga, ar: قلقاس, hi: अरबी, th: เผือก | โอวนี, vi: khoai môn | khoai sọ, id: talas, ms: keladi, zh: 芋头 | 芋 | 香芋 | 芋泥 | 芋艿 | 芋香 | 荔浦芋头 | 荔芋 | 荔浦芋 | 芋儿 | 毛芋 | 荔茸, ja: 里芋 | タロイモ | 海老芋 | えび芋, ko: 토란 | 타로, el: κολοκάσι, ru: таро, tr: gölevez, nl: tayer | pomtayer, he: טארו }
 
 cassava:
   is: vegetable
@@ -688,7 +688,7 @@ jerusalem artichoke:
   usda: 169236
   per100g: { kcal: 73, protein: 2, carb: 17.4, fat: 0, fibre: 1.6, sugar: 9.6, sodium: 4 }
   tags: [fodmap, starchy]
-  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур, ko: 돼지감자, el: τοπιναμπούρ }
+  names: { en: sunchoke | topinambur, fr: topinambour, de: topinambur, nl: aardpeer, sv: jordärtskocka | jordärtskocks, ru: топинамбур, ja: 菊芋, bg: земна ябълка | гулия, he: ארטישוק ירושלמי, es: tupinambo, tr: yer elması, cs: topinambur, pl: topinambur, uk: топінамбур, ko: 돼지감자, el: τοπιναμπούρ, th: แก่นตะวัน }
 
 salsify:
   is: vegetable
@@ -723,7 +723,7 @@ bamboo shoots:
   usda: 169212
   per100g: { kcal: 19, protein: 1.7, carb: 3.2, fat: 0.4, fibre: 1.4, sugar: 1.9, sodium: 7 }
   serving: 40
-  names: { en: bamboo | takenoko, es: bambú | brotes de bambú, fr: pousses de bambou | bambou, it: bambù | germogli di bambù, de: bambus | bambussprossen, pt: broto de bambu | bambu, nl: bamboe | bamboescheuten, sv: bambuskott, pl: bambus | pędy bambusa, cs: bambus | bambusové výhonky, ru: бамбук | побеги бамбука, uk: бамбук, bg: бамбук, el: μπαμπού, tr: bambu filizi, ar: براعم الخيزران, he: במבוק | נצרי במבוק, hi: बांस की कोंपल, th: หน่อไม้, vi: măng | măng tươi | măng khô | măng trúc | măng le | măng nứa, id: rebung, ms: rebung, zh: 竹笋 | 笋 | 冬笋 | 春笋 | 笋干 | 玉兰片 | 方竹笋 | 手剥笋 | 烟笋 | 笋尖 | 罗汉笋 | 雷笋 | 脆笋, ja: たけのこ | 筍 | タケノコ | 竹の子, ko: 죽순 }
+  names: { en: bamboo | takenoko | nor mai, es: bambú | brotes de bambú, fr: pousses de bambou | bambou, it: bambù | germogli di bambù, de: bambus | bambussprossen, pt: broto de bambu | bambu, nl: bamboe | bamboescheuten, sv: bambuskott, pl: bambus | pędy bambusa, cs: bambus | bambusové výhonky, ru: бамбук | побеги бамбука, uk: бамбук, bg: бамбук, el: μπαμπού, tr: bambu filizi, ar: براعم الخيزران, he: במבוק | נצרי במבוק, hi: बांस की कोंपल, th: หน่อไม้, vi: măng | măng tươi | măng khô | măng trúc | măng le | măng nứa, id: rebung, ms: rebung, zh: 竹笋 | 笋 | 冬笋 | 春笋 | 笋干 | 玉兰片 | 方竹笋 | 手剥笋 | 烟笋 | 笋尖 | 罗汉笋 | 雷笋 | 脆笋, ja: たけのこ | 筍 | タケノコ | 竹の子, ko: 죽순 }
 
 bean sprouts:
   is: vegetable
@@ -748,7 +748,7 @@ pea shoots:
   per100g: { kcal: 11, protein: 2.3, carb: 1.3, fat: 0.1, fibre: 0.5, sugar: 0.2, sodium: 41 }
   tags: [legume]
   serving: 40
-  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว, he: נבטי אפונה, ru: ростки гороха | побеги гороха, pl: pędy groszku, cs: hrachové výhonky }
+  names: { en: pea tendrils | pea sprouts | pea tips | dou miao | snow pea leaves | dau miu, sv: ärtskott, zh: 豆苗 | 豌豆尖 | 豌豆苗, ja: 豆苗, th: โต้วเหมี่ยว | ต้นอ่อนตะวัน, he: נבטי אפונה, ru: ростки гороха | побеги гороха, pl: pędy groszku, cs: hrachové výhonky }
 
 asparagus:
   is: vegetable
@@ -928,7 +928,7 @@ seaweed:
   usda: 170496
   per100g: { kcal: 45, protein: 3, carb: 9.1, fat: 0.6, fibre: 0.5, sugar: 0.7, sodium: 872 }
   serving: 20
-  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl | havssallat, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה | אצות ים, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜 | 苔条, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 | 청미채 }
+  names: { en: sea vegetable | algae | dulse | hijiki | mozuku | sea grapes | sea moss | sea lettuce | laverbread | sea spaghetti | ogo | limu | pepper dulse | codium | tosaka, es: alga | algas | lechuga de mar | kaiso | yuyo, fr: algue | algues | laitue de mer | haricot de mer, it: alga | alghe | lattuga di mare, de: algen | seetang | meeresalgen, pt: alga | algas, nl: zeewier, sv: sjögräs | tång | alger | söl | havssallat, pl: wodorosty | glony | algi, cs: mořské řasy | řasy, ru: водоросли | морская капуста, uk: водорості | морська капуста, bg: водорасли, el: φύκια, tr: deniz yosunu | yosun, ar: أعشاب بحرية | طحالب, he: אצות | אצה | אצות ים, hi: समुद्री शैवाल, th: สาหร่าย | สาหร่ายทะเล, vi: rong biển | rong nho | tảo | rong | tảo biển | rong sụn | tóc tiên | rong mơ, id: rumput laut, ms: rumpai laut, zh: 海藻 | 海草 | 发菜 | 苔菜 | 海苔条 | 石花菜 | 海菜 | 苔条, ja: 海藻 | ひじき | もずく | めかぶ | 海ぶどう | とろろ昆布 | 岩のり | アーサ | おきゅうと, ko: 해초 | 톳 | 매생이 | 파래 | 꼬시래기 | 감태 | 모자반 | 곰피 | 세모가사리 | 해조류 | 매생잇 | 청미채 }
 
 nori:
   is: seaweed
@@ -1003,7 +1003,7 @@ pickled radish:
   per100g: { kcal: 34, protein: 0.6, carb: 7.7, fat: 0.1, fibre: 1.3, sugar: 6.4, sodium: 977 }
   role: topping
   serving: 25
-  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан, he: אושינקו, uk: такуан, pl: oshinko | marynowana rzepa, cs: nakládaná ředkev }
+  names: { en: takuan | danmuji | pickled daikon | preserved radish | chai poh | preserved turnip | takuwan, th: ไชโป๊ | ไชโป๊ว, zh: 菜脯 | 萝卜干 | 酸萝卜 | 罗卜干, ja: たくあん | 沢庵 | いぶりがっこ | べったら | つぼ漬け | 福神漬け, ko: 단무지 | 치킨무 | 쌈무 | 무쌈 | 무피클 | 꼬들단무지 | 무절임 | 무초절이 | 초절이, ru: такуан, he: אושינקו, uk: такуан, pl: oshinko | marynowana rzepa, cs: nakládaná ředkev }
 
 pickled mustard greens:
   is: vegetable
@@ -1012,7 +1012,7 @@ pickled mustard greens:
   sometimes: [mustard]
   role: topping
   serving: 30
-  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard, th: ผักกาดดอง | เกี่ยมฉ่าย | เกี้ยมฉ่าย, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
+  names: { en: suan cai | zha cai | ya cai | takana | preserved vegetable | preserved mustard greens | mei cai | sour mustard | kiam chye, th: ผักกาดดอง | เกี่ยมฉ่าย | เกี้ยมฉ่าย, vi: dưa chua | dưa cải | cải chua, id: sayur asin, zh: 酸菜 | 榨菜 | 雪菜 | 梅菜 | 梅干菜 | 芽菜 | 雪里蕻 | 冬菜 | 雪里红 | 老坛 | 老坛酸菜 | 冲菜 | 橄榄角 | 盐菜 | 倒笃菜, ja: 高菜 | ザーサイ | 搾菜 | 野沢菜, ko: 짜사이 | 쨔샤이 | 짜샤이 | 자차이 | 짜차이 }
 
 pepperoncini:
   is: chili

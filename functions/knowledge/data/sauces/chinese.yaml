@@ -53,7 +53,7 @@ bouncy pork ball:
   defining: ground pork 82
   usual: tapioca starch 7, water 9, salt 1.5, sugar 1
   occasional: soy protein, egg white, wheat flour
-  names: { th: ลูกชิ้น | ลูกชิ้นหมู, zh: 贡丸 | 猪肉丸 }
+  names: { th: ลูกชิ้น | ลูกชิ้นหมู, zh: 贡丸 | 猪肉丸, en: look chin | luk chin }
 thousand-layer tofu:
   role: protein
   serving: 130

@@ -34,7 +34,7 @@ ankake sauce:
   usual: soy sauce 11, mirin 9
   occasional: oyster sauce, sesame oil
   english: thick savoury sauce
-  names: { ja: あんかけ | 餡かけ | 中華あん | そぼろあん | 銀あん | 和風あん | あんからめ }
+  names: { ja: あんかけ | 餡かけ | 中華あん | そぼろあん | 銀あん | 和風あん | あんからめ, en: ankake }
 oroshi ponzu:
   role: sauce
   serving: 50

@@ -36,7 +36,7 @@ tartar sauce:
   defining: mayonnaise 76
   usual: pickle 15, caper 3, onion 3, lemon juice 3
   occasional: sour cream
-  names: { en: tartare sauce | tartar dip, es: salsa tártara | tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar | tatarensauce | tatarensoße, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар | тар-тар соус, zh: 塔塔酱 | 他他汁 | 塔塔, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר | איולי טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์ | ทาทาร์, tr: tartar sos, vi: sốt tartar, id: saus tartar }
+  names: { en: tartare sauce | tartar dip, es: salsa tártara | tártara, fr: sauce tartare | sauce gribiche, it: salsa tartara, de: tartarsauce | sauce tartar | tatarensauce | tatarensoße, pt: molho tártaro, nl: tartaarsaus | ravigottesaus | ravigotesaus | ravigote, sv: tartarsås, pl: sos tatarski, cs: tatarská omáčka | tatarka | tatarská, ru: соус тартар | тар-тар соус, zh: 塔塔酱 | 他他汁 | 塔塔, ja: タルタルソース | タルタル, ko: 타르타르소스 | 타르 | 타르소스 | 타타르소스 | 탈탈소스, uk: соус тартар, bg: сос тартар, el: σως ταρτάρ | σάλτσα ταρτάρ, ar: صوص تارتار | تارتار | طرطار, he: רוטב טרטר | איולי טרטר, hi: टार्टर सॉस, th: ทาร์ทาร์ซอส | ซอสทาร์ทาร์ | ทาทาร์ | ทาทา, tr: tartar sos, vi: sốt tartar, id: saus tartar }
 
 remoulade:
   role: sauce
