@@ -18,7 +18,7 @@ const inAnyCase = (marks) =>
     .join('|');
 
 /** Pattern sources for one mark. "A1" and "8c" name kinds of the allergens A and 8. */
-export const LETTER = raw`(?:${inAnyCase(ABBREVIATIONS)}|A1\d|[A-Za-z][1-9]?)`;
+export const LETTER = raw`(?:${inAnyCase(ABBREVIATIONS)}|A\d{1,2}|[A-Za-z][1-8]?)`;
 export const NUMBER = raw`(?:1\d|[1-9])[a-h]?`;
 
 const MARK = `(?:${LETTER}|${NUMBER})`;

@@ -228,3 +228,11 @@ test('marks in square brackets count on a line of their own', () => {
     ['dairy', 'egg'],
   );
 });
+
+test('a dollar sign that was read as an S makes no mark', () => {
+  const { items } = read(
+    column('# Mains\nGrilled Chicken S9\nTomato Soup (G, D) S6.5\nApple Pie $5'),
+  );
+  assert.equal(items[0].name, 'Grilled Chicken');
+  assert.deepEqual(items[0].printed, []);
+});
