@@ -1122,7 +1122,7 @@ dishes:
     like: maki
     english: salmon sushi roll
     defining: salmon 40
-    names: { pt: shakemaki | shake maki | sakemaki | sake maki, nl: sake maki | maki sake, cs: sake maki | maki sake, de: sake maki, it: sake maki, es: sake maki }
+    names: { pt: shakemaki | shake maki | sakemaki | sake maki, nl: sake maki | maki sake, cs: sake maki | maki sake, de: sake maki, it: sake maki, es: sake maki, en: sake roll }
 
   filé à cubana:
     course: main

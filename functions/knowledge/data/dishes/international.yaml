@@ -606,7 +606,7 @@ dishes:
     defining: salmon 120
     usual: avocado 42, shallot 10, olive oil 9, lemon juice 8, salt 1.5
     occasional: soy sauce, sesame, bread, crème fraîche
-    names: { fr: tartare de saumon, de: lachstatar, pl: tatar z łososia, cs: lososový tatarák, ru: тартар из лосося, sv: laxtartar, pt: tartar de salmão, nl: zalmtartaar }
+    names: { fr: tartare de saumon, de: lachstatar, pl: tatar z łososia, cs: lososový tatarák, ru: тартар из лосося, sv: laxtartar, pt: tartar de salmão, nl: zalmtartaar, en: sake tartare | sake tartar | sake tatar }
 
   tuna tartare:
     course: starter

@@ -193,7 +193,7 @@ dishes:
     like: sushi roll
     defining: salmon 50
     usual: surimi 22
-    names: { en: alaskan roll }
+    names: { en: alaskan roll | sake avocado | sake avocado roll | sake avocado maki | sake avo }
   boston roll:
     like: sushi roll
     main: shrimp

@@ -402,7 +402,7 @@ dishes:
     like: ojingeo bokkeum
     english: spicy squid and pork belly
     defining: pork belly 80, squid 100
-    names: { ko: 오삼불고기 }
+    names: { ko: 오삼불고기 | 오삼콩불 }
   gopchang bokkeum:
     course: main
     method: stir-fried

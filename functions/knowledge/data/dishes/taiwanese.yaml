@@ -255,7 +255,7 @@ dishes:
     defining: dashi 400
     usual: egg noodles 180, egg 50, shrimp 20, clam 20, kamaboko 20, pork 30, bok choy 40, soy sauce 8
     occasional: shacha sauce
-    names: { zh: 锅烧意面 | 锅烧面 | 锅烧鸡丝面 | 锅烧乌龙 | 锅烧乌龙面 }
+    names: { zh: 锅烧意面 | 锅烧面 | 锅烧鸡丝面 | 锅烧乌龙 | 锅烧乌龙面 | 锅烧 }
 
   fried mackerel thick soup:
     course: soup
