@@ -380,7 +380,7 @@ grappa:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο | ζιβανία | ρακή, ja: グラッパ, pt: bagaço | bagaceira, he: גראפה, uk: чача | грапа, bg: грозданка | гроздова ракия }
+  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο | ζιβανία | ρακή | τσίπουρα, ja: グラッパ, pt: bagaço | bagaceira, he: גראפה, uk: чача | грапа, bg: грозданка | гроздова ракия }
 
 pisco:
   is: brandy
@@ -400,7 +400,7 @@ anise spirit:
   usda: 174815
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука | абсент, bg: мастика | узо, el: ούζο, tr: rakı, ar: عرق, he: עראק | ערק | אוזו, fr: casanis | mauresque | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta, uk: самбука | абсент | узо, cs: absint, pl: absynt | anyżówka }
+  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука | абсент, bg: мастика | узо, el: ούζο | ουζάτο, tr: rakı, ar: عرق, he: עראק | ערק | אוזו, fr: casanis | mauresque | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta, uk: самбука | абсент | узо, cs: absint, pl: absynt | anyżówka }
 
 liqueur:
   is: alcohol

@@ -94,7 +94,7 @@ macaroni:
   is: pasta
   usda: 56130000
   per100g: { kcal: 157, protein: 5.8, carb: 30.7, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 232 }
-  names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos | macarrons, fr: coquillettes | macaronis | crêtes de coq, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln | maccaroni | nudelhörnchen, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
+  names: { en: maccheroni | elbow macaroni | elbow pasta | cavatappi | maccheroncini, es: macarrones | coditos | macarrons, fr: coquillettes | macaronis | crêtes de coq, it: maccheroni, de: makkaroni | hörnli | hörnchennudeln | maccaroni | nudelhörnchen, pt: cotovelinhos, nl: macaroni, sv: makaroner, pl: kolanka | rurki makaronowe, cs: kolínka | makarony, ru: рожки, uk: ріжки, bg: макарони, el: κοφτό μακαρονάκι | μακαρονάκι, tr: boru makarna | dirsek makarna, ar: مكرونة كوع, he: מקרוני, hi: मैकरोनी, th: มักกะโรนี, vi: nui, id: makaroni, ms: makaroni, zh: 通心粉 | 通粉 | 通心面, ja: マカロニ, ko: 마카로니 }
 
 fusilli:
   is: pasta

@@ -184,7 +184,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל, ar: صوص الخردل | صلصة الخردل }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας | μουσταρδάτο, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל, ar: صوص الخردل | صلصة الخردل }
 
 dill sauce:
   role: sauce
@@ -427,7 +427,7 @@ orange sauce:
   defining: orange juice 55
   usual: chicken stock 25, sugar 10, butter 6, vinegar 3, cornstarch 2
   occasional: soy sauce
-  names: { fr: sauce bigarade | sauce à l'orange | bigarade, de: orangensauce, vi: sốt cam, ru: апельсиновый соус, uk: апельсиновий соус, bg: портокалов сос, cs: pomerančová omáčka, pl: sos pomarańczowy, el: σάλτσα πορτοκαλιού }
+  names: { fr: sauce bigarade | sauce à l'orange | bigarade, de: orangensauce, vi: sốt cam, ru: апельсиновый соус, uk: апельсиновий соус, bg: портокалов сос, cs: pomerančová omáčka, pl: sos pomarańczowy, el: σάλτσα πορτοκαλιού | πορτοκαλάτο }
 
 mint sauce:
   role: sauce
