@@ -183,7 +183,7 @@ dishes:
     defining: silken tofu 220
     usual: syrup 40, ginger 2
     occasional: peanut, adzuki bean
-    names: { en: tofu pudding | tau foo fah | taho | tau huay | tau hway | tau huey, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花, ko: 또우화, ja: トウファ }
+    names: { en: tofu pudding | tau foo fah | taho | tau huay | tau hway | tau huey, th: เต้าฮวย, vi: tào phớ | tàu phớ | tàu hủ nước đường | tàu hũ nước đường | tàu hủ đá, ms: tau fu fa | tau fu fah | taufufa | tau foo fah, zh: 豆花 | 豆腐花 | 山水豆腐花, ko: 또우화, ja: トウファ, id: tahwa }
   tea egg:
     course: snack
     method: boiled
@@ -774,7 +774,7 @@ dishes:
     english: rice sheets with soy-braised offal
     defining: rice noodles 200, master stock 90
     usual: pork belly 45, intestine 45, fried tofu 25, egg 45, water 150
-    names: { zh: 粿汁 }
+    names: { zh: 粿汁, id: kwecap, ms: kueh chap }
 
   changwang noodles:
     course: main

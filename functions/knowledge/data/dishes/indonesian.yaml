@@ -166,7 +166,7 @@ dishes:
     defining: sweet soy sauce 32
     usual: beef 140, potato 70, bumbu 20, water 90, nutmeg 0.4
     occasional: margarine, egg
-    names: { nl: smoor, id: semur | bistik jawa | malbi | masak kecap | nasi gandul | masak o }
+    names: { nl: smoor, id: semur | bistik jawa | malbi | masak kecap | nasi gandul | masak o | bubur ase }
   goreng:
     course: main
     method: deep-fried
@@ -345,7 +345,7 @@ dishes:
     defining: satay sauce 80
     usual: spinach 65, bean sprouts 50, long bean 45, tempeh 30, salt 1
     occasional: dried anchovy
-    names: { id: pecel | lotek | karedok | pecal | nasi pecel, ms: pecal, nl: petjil | pitjel | petjel }
+    names: { id: pecel | lotek | karedok | pecal | nasi pecel | semanggi, ms: pecal, nl: petjil | pitjel | petjel }
   ketoprak:
     course: main
     english: tofu and rice noodles in peanut sauce
@@ -359,7 +359,7 @@ dishes:
     english: tofu omelette with peanut sauce
     defining: tofu 110, egg 100
     usual: satay sauce 55, sweet soy sauce 12, bean sprouts 35, vegetable oil 20, shrimp paste 4
-    names: { id: tahu telur | tahu telor | tahu tek, ms: taufu telur }
+    names: { id: tahu telur | tahu telor | tahu tek | tahu thek, ms: taufu telur }
   urap:
     course: side
     method: boiled
@@ -605,7 +605,7 @@ dishes:
     english: spiced layer cake
     defining: butter 22, egg 34, sugar 18, wheat flour 10
     usual: cinnamon 0.4
-    names: { nl: spekkoek, id: lapis legit | kue lapis legit | engkak | engkak ketan }
+    names: { nl: spekkoek, id: lapis legit | kue lapis legit | engkak | engkak ketan | maksuba | kue delapan jam }
   es campur:
     course: dessert
     english: shaved ice with fruit and jelly
@@ -766,7 +766,7 @@ dishes:
     defining: wheat flour 42, egg 24
     usual: coconut milk 38, sugar 22, margarine 8
     occasional: chocolate, cheese
-    names: { id: pukis }
+    names: { id: pukis | kamir }
   martabak:
     course: main
     method: pan-fried
@@ -1083,7 +1083,7 @@ dishes:
     defining: avocado 120
     usual: condensed milk 30, sugar 15, water 160
     occasional: chocolate syrup
-    names: { id: jus alpukat | juice alpukat | alpukat kocok | jus alpokat, ar: عصير أفوكادو | عصير أفوكا | زعزع }
+    names: { id: jus alpukat | juice alpukat | alpukat kocok | jus alpokat | es alpukat, ar: عصير أفوكادو | عصير أفوكا | زعزع }
   stmj:
     course: drink
     english: milk with egg, honey and ginger
@@ -1173,7 +1173,7 @@ dishes:
     generic: true
     main: white fish
     usual: white fish 160, water 300, bumbu 22, shrimp paste 3, pineapple 40, tamarind 6, salt 2.3
-    names: { id: lempah | lempah kuning | pindang serani | serani }
+    names: { id: lempah | lempah kuning | pindang serani | serani | gangan }
 
   arsik:
     english: Batak spiced carp
@@ -1676,7 +1676,7 @@ dishes:
     defining: glutinous rice flour 40
     usual: peanut 16, sugar 20, water 30
     occasional: sesame
-    names: { id: kue moci | moci | mochi sukabumi | moaci | mochi lampion | mochi kaswari }
+    names: { id: kue moci | moci | mochi sukabumi | moaci | mochi lampion | mochi kaswari | yangko }
 
   serombotan:
     course: side
@@ -1780,3 +1780,61 @@ dishes:
     defining: bumbu 28
     usual: fish 160, cucumber 40, carrot 30, vinegar 8, vegetable oil 14
     names: { id: bumbu acar | bumbu acar kuning | masak acar }
+
+  choi pan:
+    course: snack
+    english: steamed jicama dumplings
+    defining: rice flour 30, tapioca starch 15
+    usual: jicama 70, dried shrimp 4, garlic 5, vegetable oil 8, water 40
+    occasional: wheat starch, soy sauce
+    names: { id: choipan | chaikue | chai kue | chai kwe }
+
+  naniura:
+    course: starter
+    english: Batak raw fish cured in lime
+    defining: freshwater fish 140
+    usual: lime juice 25, bumbu 22, sichuan pepper 1, peanut 5
+    names: { id: dekke naniura }
+
+  binte biluhuta:
+    course: soup
+    english: Gorontalo corn soup with fish
+    defining: corn 110
+    usual: bonito 45, shrimp 20, coconut 15, water 230, shallot 10, salt 1.5
+    names: { id: milu siram }
+
+  mie kopyok:
+    course: main
+    english: noodles and tofu in garlic broth
+    defining: egg noodles 170
+    usual: fried tofu 45, rice cake 60, bean sprouts 35, sweet soy sauce 14, garlic 5, water 170
+    names: { id: mi kopyok | mie lontong }
+
+  mie tarempa:
+    course: main
+    english: spicy flat noodles with tuna
+    defining: egg noodles 220
+    usual: bonito 50, egg 35, bean sprouts 30, sweet soy sauce 14, sambal 20, vegetable oil 14
+    names: { id: mi tarempa }
+
+  pindang tulang:
+    course: main
+    main: short rib
+    english: Palembang sour beef rib soup
+    usual: short rib 140, water 280, bumbu 20, sweet soy sauce 12, pineapple 30, tomato 25
+    occasional: shrimp paste
+    names: { id: pindang iga | pindang daging }
+
+  buntil:
+    course: side
+    english: leaf parcels of coconut and anchovies
+    defining: leafy greens 70, coconut 40
+    usual: dried anchovy 10, bumbu 15, coconut milk 50
+    names: { id: buntil daun singkong }
+
+  seruit:
+    course: main
+    english: grilled fish mashed with sambal
+    defining: freshwater fish 160
+    usual: sambal belacan 35, durian 15, cucumber 30
+    names: { id: seruwit }

@@ -120,7 +120,7 @@ dishes:
     course: drink
     defining: matcha 3, milk 290
     usual: sugar 14
-    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น | มัทฉะปั่น | มัตฉะปั่น | มัทฉะเย็น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼, uk: матча лате, bg: матча лате }
+    names: { en: green tea latte, ru: матча латте, th: มัทฉะลาเต้ | ชาเขียวนม | ชาเขียวเย็น | ชาเขียวปั่น | มัทฉะปั่น | มัตฉะปั่น | มัทฉะเย็น, zh: 抹茶拿铁, ja: 抹茶ラテ | 抹茶オレ | 抹茶ミルク, ko: 말차라떼 | 녹차라떼 | 그린티라떼, uk: матча лате, bg: матча лате, id: es matcha, ms: green tea ais }
   hojicha latte:
     course: drink
     english: roasted green tea latte

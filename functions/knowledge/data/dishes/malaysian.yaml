@@ -118,7 +118,7 @@ dishes:
     defining: rice vermicelli 230
     usual: rempah 28, tamarind 8, yellow bean paste 10, dried shrimp 5, egg 45, fried tofu 24, bean sprouts 40, sugar 9, vegetable oil 10
     occasional: peanut
-    names: { ms: mee siam | mi siam, zh: 米暹 }
+    names: { ms: mee siam | mi siam | bihun siam | mihun siam, zh: 米暹 }
   kl hokkien mee:
     course: main
     method: stir-fried
@@ -191,7 +191,7 @@ dishes:
     defining: wheat flour 50, egg 25
     usual: coconut milk 65, turmeric 0.4, vegetable oil 4
     occasional: milk
-    names: { ms: roti jala }
+    names: { ms: roti jala | roti kirai }
   roti john:
     course: main
     method: pan-fried
@@ -889,7 +889,7 @@ dishes:
     defining: rice noodles 230
     usual: ground pork 60, soy sauce 14, oyster sauce 6, egg 25, vegetable oil 12
     occasional: dried shrimp, sesame oil
-    names: { ms: loh shu fun | loh see fun | lou shu fen | lao shu fen | bee tai bak | mee tai mak | bee thai bak | locupan }
+    names: { ms: loh shu fun | loh see fun | lou shu fen | lao shu fen | bee tai bak | mee tai mak | bee thai bak | locupan, id: locupan }
 
   roti babi:
     course: snack
@@ -1023,3 +1023,25 @@ dishes:
     like: ayam buah keluak
     defining: pork ribs 180, chicken 0
     english: pork stewed with keluak
+
+  almond london:
+    course: dessert
+    english: almond biscuits coated in chocolate
+    defining: wheat flour 18, almond 12, chocolate 16
+    usual: butter 10, sugar 6, egg yolk 3
+    names: { ms: biskut almond london }
+
+  popia simpul:
+    course: snack
+    english: fried pastry knots with fish floss
+    defining: spring roll wrapper 25
+    usual: dried fish 10, vegetable oil 9
+    occasional: shrimp
+    names: { ms: popiah simpul }
+
+  nasi daging:
+    course: main
+    english: spiced rice with beef and dark soy
+    defining: rice 230, beef 100
+    usual: sweet soy sauce 14, ghee 6, beef stock 120, sambal 18
+    names: { ms: nasi daging utara }
