@@ -49,7 +49,7 @@ words:
   choice of: escolha-entre à-escolha-entre
   instead of: em-vez-de no-lugar-de no-lugar-do
   without: sem s/ não-contém livre-de isento-de zero
-  contains: contém alérgicos alergénios
+  contains: contém alérgicos alergénios alergênicos alergênico alérgeno
   may contain: pode-conter podem-conter traços vestígios
   add: adicione adicional acrescente
   of: de do da dos das o a os as à um uma
@@ -59,7 +59,8 @@ words:
   vague: >-
     do-dia secreto segredo surpresa misterioso vulcão mágico supremo explosão fantasia paraíso
     dragão monte-seu monte-sua monte-o-seu sabores-variados da-semana conforme-disponibilidade
-    tentação à-moda-do-chef sugestão-do-chef
+    tentação à-moda-do-chef sugestão-do-chef à-mineira à-brasileira à-paulista à-carioca à-gaúcha
+    à-nordestina à-paraense à-capixaba à-caipira à-transmontana à-algarvia à-madeirense
   vegan: vegano
   vegetarian: vegetariano
   mock: falso
@@ -177,157 +178,158 @@ words:
     algum alguma ali alimados alimentação alimentado alimentar alimento alma almoçar alta altamente
     alteração alterado alteramos alterar alternado alternativa alto alucinante ama amada amadeirado
     amado amadurecido amam amanhã amanhecido amante amar amargo amargor amarrado amazonas amazônia
-    amazônico âmbar ambiente ambos amei ameno amigo amizade amolecido amor amostra amplo anda animar
-    aniversário ano anos anote antarctica antecedência antecipado antes antigo antioxidantes
-    apaixonado apaixonante apaixonar apaixone aparas aparece aparência apelo apenas aperitivo
-    apertado apesar apetecível apetite apetitoso aplicado aplicativo após aposta apostar app
-    apreciado apreciadores apreciar aprecie aprender apresenta apresentação apresentado apresentamos
-    apressado aprovado aproveitar aproveite aprox aproximadamente aproximado apurado aqueça aquece
-    aquecem aquecer aquecida aquecido aquecimento aquela aquele aqui ar araxá ardência ardente
-    ardido área armazém armazenar aroma aromático aromatizado arouca arouquesa arraiá arrasa arrasar
-    arrebatador arredondado arredores arretado arriscar arrumado arte artesanal artesão artificial
-    árvore assadeira assar assegura assim assinado assinatura assistir atacado até atenção
-    atenciosamente atende atender atendimento atividade ativo atlântico atleta atração atraente
-    atrai atrás através atual aumenta aumentar australiano autenticamente autenticidade autêntico
-    autoral auxilia avaliação avalie avantajado aveiro aveludado aventura avisar avise aviso avó
-    avulso baby bacana bacia bafo bahia bairrada bairro baixo balança balanceado balcão balde
-    bananeira bandeja banhado banho banquete bão barato barra barrica barriga barril barro barrosã
-    barzinho base básico basta bastante batalha bateu batido batizado bebê bebês beiços beira beirão
-    beleza belezura belga belíssimo belo bem bem-estar bem-servido bem-vindo bendito benefício
-    benefícios besuntado bexiga bicho bicolor bienal biodegradável bistrô blumenau boa boca boleado
-    bolha bolso bom bombado bora borbulhando borda botar boteco botequim brabo braço braga bragança
-    branqueado brasil brasília brasilidade breve brilhante brilho brincadeira brincar brindar brinde
-    bruto buquê busca buscam buscar buteco cabana cabe cabeça caber caçarola cada cadastro cafeteria
-    cai caiçara caipira cair caixa calabrês caldeirão calmo calor calórico caloroso cama camada
-    caminho caminhoneiro campanha campeã campeão campeiro campestre campo canadense canal caneca
-    caneco cantina cantinho canto capa capaz capital capixaba caprichada caprichado capricho
-    caprichosamente cara característico caramba carb carboidratos carinho carinhosamente carioca
-    carioquinha carnaval carnívoro carnudo caro caroço carregado carro cartão carteira carvão casa
-    casaca casal casamento casarão casca cascais caso casta castelo catado catarinense categoria
-    causa cautela ceará cearense cedo ceia celebra celebração celebrar célebre celíacos cem cenário
-    centímetros cento centro cerâmica cercado cerrado certeira certeza certificado certo cervejaria
-    cetogênica cetogênico céu chácara chama chamado chamamos chão chapada chapas chapeiro charme
-    charmoso chat chaves chef chefe chega chegando chegar chegará chegou cheinho cheio cheirinho
-    cheiro cheirosa cheiroso chique chorar churrascaria churrasqueiro chuva cidade cima cinquenta
-    círculo claro clássico cliente clima clique clube coado coberto cobertura cobrado cobre cobrindo
-    cobrir código coimbra coisa colesterol colheita colher colherada colhido colina coloca colocar
-    colonial coloque coloração colorido colorir comanda combina combinação combinada combinam
-    combinando combinar combo começa começar começo comemoração comemorar comemore comentário
-    comentários comer comercial comestível comida comilão como comodidade compacto companhia
-    comparação compartilhado compartilhar compartilhe complementado complementar complemento
-    complementos completam completar completo complexo compõe compõem compor composição composto
-    compra comprar compre comprido compromisso comum conceito concentrado concorrência condição
-    condimentado condimentos conectar confeccionado confecionado confeitado conferem conferindo
-    conferir confiança confie confira confirmar confitado conforme confortante confortável conforto
-    confraternização congelado congelador conheça conhece conhecer conhecido conjunto conquista
-    conquistar conquiste consagrado consegue conseguir conservação conservado conservante conservar
-    conserve considerado consiga consiste consistência constante constituído construído consulta
-    consumação consumido consumir consumo conta contaminação contar contato contemporâneo contendo
-    contente conteúdo continua contra contrasta contrastando contraste contribui controle
-    convencional conversa convida convidado convidativo convite convívio copinho copo cor coragem
-    coroa coroado corpo correria correto corrido corta cortado cortados corte cortesia costa costuma
-    costume cotação cotidiano cozer cozimento cozinha cozinhado cozinheiro craque cravejado
-    cremosidade crescer crespa cria criação criado criando criar criatividade criativo cristalino
-    cristalizado crítico crocância cruzada cuia cuidado cuidadosamente cuidadoso cuidar cujo
-    culinária culpa cultivado cultura cumbuca cumprir cumulativo cupom curiosidade curta curtido
-    curtir curto custo customizado dá daí dança dando dão daquela daquele daqui dar data debaixo
-    debulhado decisão decoração decorado dedicação dedicado dedos definição definitivamente
-    definitivo degelo degustação degustar deguste deixa deixam deixando deixar deixe dela dele
-    delicadamente delicadeza delicado deliciar delicie deliciosamente delicioso delirar delivery
-    demais demanda demora demorado densa denso dentre dentro depende dependendo depender depois
-    derivado derramado derrete derretendo derreter derretido derretimento desafiar desafio
-    descansado descanso descartável descascada descascado descer descoberta descobrir descongelado
-    descongelamento descongelar desconstruído desconto descontraído descrever descrição descubra
-    desculpa desde deseja desejar desejo desenho desenvolver desenvolvida desenvolvido desfrutar
-    desfrute desidratação desjejum deslumbrante desmancha desmanchando desmanchar desnatado
-    desossado despedida desperdício desperta despertar desperte despretensioso dessa dessalgado
-    desse desta destaca destaque deste destilaria detalhe detox deuses devagar deve deverá devido
-    devorar dezembro dia diâmetro diante diariamente diário dica diet dieta dietas dietético difere
-    diferença diferenciado diferencial diferente difícil diga digerir digestão dignidade digno
-    dimensão dinheiro direito diretamente direto discreto discriminar dispensa disponibilidade
-    disposto disso dissolvido distinto distribuído diversão diversidade diverso divertido divida
-    dividido dividir divino divirta diz dizem dizer doado dobrada dobrado dobro doceria doçura doido
-    dom dominar domingo don dona dosagem dose douradinho dourado douro dueto duplamente duração
-    durante durar durarem dúvida é ecológico economia econômico economize edição efeito efervescente
-    eh ela elaboração elaborado ele elegância elegante elementos eleva elevado elevar elogiado
-    elogios emagrecer emagrecimento embaixo embalado embalagem embarque embebido emblemático embora
-    embrulhado emoção emocionante empório empratado empresa encaixar encaixe encanta encantado
-    encantador encantar encante encapado encerrado encerrar enche encher encomenda encomendar
-    encomende encontra encontrado encontram encontrar encontre encontro encorpado energia enfeitado
-    enfim enformado engana engarrafado engenho enjoar enjoativo enlatado enorme enquanto enriquecer
-    enriquecida enriquecido enrolado ensolarado entanto então entardecer entender entra entre
-    entrega entregador entregamos entregar entregue entremeado entretanto envelhecido envelhecimento
-    enviado enviamos envolto envolve envolvem envolvente envolvido época equilibra equilibrada
-    equilibrado equilíbrio equipe equivalente errado errar erro escaldado escaldante escocês escola
-    escolha escolhendo escolher escolhido escondem escondido escorrendo escreva escrever escritório
-    escuro esfarelado esfomeado espaço espalhado espalmado especiais especial especialista
-    especialmente especificar espera esperamos esperando esperar espesso espessura espetacular
-    espetáculo espinha esplêndido espremido esqueça esquecer esqueceu esquenta esquentar esquina
-    essa esse essência essencial esta está estação estado estalando estamos estão estar estará este
-    esticando estilo estiloso estimulante estiver estômago estoque estourando estrela estrutura
-    estupidamente etapa eterno eu europeu evento evidencia evidenciando eviscerado evita évora
-    exagerado exagero exalta exatamente exato excecional excelência excelente excepcional excesso
-    exceto exclusividade exclusivo exemplo exige exigente existe exótico expectativa experiência
-    experimenta experimentar experimente explicar explode explodindo explorar explosivo exposto
-    express expressivo externo extra extraído extraordinário extrato extravirgem extremamente
-    exuberante fábrica fabricação fabricado fabuloso faça fácil facilidade faixa fala falar falta
-    faltar fama faminto famoso fanático fantástico fartíssimo farto fartura fãs fascinante fase fato
-    favor favorito faz fazem fazemos fazenda fazer fé fechada fechado fechar feche feira feitio
-    feito felicidade feliz fenomenal fera feriado férias fermentação fermentado ferro fervente
-    ferver festa festival festivo fez fiapos fibras fica ficando ficar ficará ficou fidelidade fiel
-    filho filtrado fim final finaliza finalização finalizada finalizado finalizando finalizar
-    finamente fininho finíssimo fino fio fique firme firmeza fit fita fitness fiz flambado flocos
-    floral floresta floripa fluminense fofo fogão fogo fogueira foi folha fome fonte fora força
-    forma formado formam formando formato formato-de-cone formigando fornada fornece fornecedor
-    fornecido forno fortalecer fortaleza forte foto fracionado fragrância fragrante frasco freezer
-    frente frescor fresquinho frete frigideira fritar frutado fugir fumaça fumegante função
-    funcional fundador fundamental fundão fundem fundo fusão futuro galáxia galera ganha ganhar
-    ganhe garanta garante garantia garantido garantimos garantindo garantir garçom garçonete garfada
-    garfo garrafa garrafinha gás gaseificado gastar gastronomia gastronômico geladeira geladinha
-    geladíssimo gelar generoso genial gente gentil genuíno geração geral gigantes gigantesco glamour
-    glicêmico glória goiano goiás gole gomos gordura gorduras gorduroso gosta gostam gostar gostaria
-    gostinho gosto gostoso gostosura gotas gotinhas gourmet graça graduação gramado gramatura
-    grandioso grandona gratidão grátis gratuito graúdo graus grelha grosseiramente grosso grudar
-    guardado guardanapo guarnição guerreiro gula guloseima guloso há habitual hamburgueria harmonia
-    harmonioso harmoniza harmonização harmonizado harmonizam harmonizar hashi havaiano havia heinz
-    herança herdade herói hidratação hidratado higiene higienizada higienizado himalaia hiper
-    história hoje homem homenagem homens homogêneo honesto honra hora horário horas horta hum humm
-    hummm humor ícone icônico idade ideal idealizado ideia identidade identificar ifood igual
-    igualmente iguaria ilha ilimitado ilustração ilustrativo imagem imagina imaginar imagine
-    imaginou imbatível imediato imenso imitação impacto impecável imperdível império imponente
-    importa importado importante impossível impressionante impressionar imunidade incluindo incluir
-    inclusive incluso incomparável inconfundível incorporado incrementado incrível independente
-    indescritível indicação indicado índice indispensável individual indulgente industrializado
-    inédito inesperado inesquecível infalível infância infinidade infinito influência informação
-    informado informar informe infusionado inglês inglesa ingrediente inicia iniciar início
-    inigualável inovação inovador inspiração inspirado instantâneo instante instruções insuperável
-    integral inteiramente inteiro intenção intensamente intensidade intenso intercalado interessante
-    interior internacional intolerantes introdução inusitado inveja invenção inventado inverno
-    invertido invulgar ir irá irresistível irreverente isento isso isto itália item itens já jamais
-    janeiro janta japa japão japonesa jardim jarra jarro jeitinho jeito jogado joia jornada jovem
-    juízo julho junção junho junino juntamente juntar junte junto justo keto kit lá lábios lacrada
-    lacrado lado lagar lagoa lamber lambuzar lâmina lançamento lanchão lanchar lanchonete lar
-    lareira lascas lasquinhas lata latão lateral lavada lavado legal legítimo lembra lembram
-    lembrança lembrar lembre lenda lendário lenha lentamente lentidão lento letra leva levada levam
-    levando levar leve levemente leveza levíssimo lhe liberado liberando liberdade líder ligar
-    ligeiramente light ligue limitado limite limpa limpo lindo linha liquidificador líquido lisboa
-    liso lista listado litoral litorâneo livre local logo loja longe longneck longo lotado lote
-    louco low lua lugar lúpulo luxo luxuoso luz maciça maciez macio madeirense madrugada maduro mãe
-    maestria magia magnífico magro maior maioria mais majestoso mal malandro mamãe manaus manda
-    mandar mande maneira manhã mantém mantendo mantenha manter mantido mantiqueira manual
-    manualmente mão mar marajó maranhão maravilhoso marca marcante marcar maré margem maria marítimo
-    marmita marmitex marmoreio marmorizado maronesa marrom mas mascavo mata matar matinal matosinhos
-    maturação maturado matuto máximo meados mealhada medalhão média medida médio mediterrâneo
-    mediterrânico mega melhor melhorar memorável memória menina menino menor menos mensagem mensal
-    mente meramente mercado merece merecer merecido mergulhado mergulho mertolenga mês mesa mescla
-    mesclado meses mesmo mestre metade meu mexer micro microondas milagre milhares mim mimar mimo
-    minas mineiro minerais mineral minha minho minhoto mini miniatura mínimo minuciosamente minuto
-    minutos miolo mirandesa mirante mirim missão místico mistura misturado misture mix moça moçada
-    moda modelado modelo moderado moderno modo moer moldado mole molhada molhadinho molhado molinho
-    momento monstro monstruoso montado montagem montanha montar monte morada morar morder mordida
-    moreno morno morrer mostra mostrar motivo mudar muito mulher mulheres multicolorido mundial
-    mundialmente mundo música nação nacional nada namorada nanica napolitano naquele nasce nascente
-    nasceu natal natalino nativo natura natural naturalmente navegar nazaré né necessário
+    amazônico âmbar ambas ambiente ambos amei ameno americanas amigo amizade amolecido amor amostra
+    amplo anda animar aniversário ano anos anote antarctica antecedência antecipado antes antigo
+    antioxidantes apaixonado apaixonante apaixonar apaixone aparas aparece aparência apelo apenas
+    aperitivo apertado apesar apetecível apetite apetitoso aplicado aplicativo após aposta apostar
+    app apreciado apreciadores apreciar aprecie aprender apresenta apresentação apresentado
+    apresentamos apressado aprovado aproveitar aproveite aprox aproximadamente aproximado apurado
+    aqueça aquece aquecem aquecer aquecida aquecido aquecimento aquela aquele aqui ar araxá ardência
+    ardente ardido área areia armazém armazenar aroma aromático aromatizado arouca arouquesa arraiá
+    arrasa arrasar arrebatador arredondado arredores arretado arriscar arrumado arte artesanal
+    artesão artificial árvore assadeira assar assegura assim assinado assinatura assistir atacado
+    até atenção atenciosamente atende atender atendimento atividade ativo atlântico atleta atração
+    atraente atrai atrás através atual aumenta aumentar australiano autenticamente autenticidade
+    autêntico autoral auxilia avaliação avalie avantajado aveiro aveludado aventura avisar avise
+    aviso avó avulso baby bacana bacia bafo bahia bairrada bairro baixo balança balanceado balcão
+    balde bananeira bandeja banhado banho banquete bão barato barra barrica barriga barril barro
+    barrosã barzinho base básico basta bastante batalha batendo bater bateu batido batizado bebê
+    bebês beiços beira beirão beleza belezura belga belíssimo belo bem bem-estar bem-servido
+    bem-vindo bendito benefício benefícios bento besuntado bexiga bicho bicolor bienal biodegradável
+    bistrô blumenau boa boca boleado bolha bolso bom bombado bonita bonitas bora borbulhando borda
+    botar boteco botequim brabo braço braga bragança branqueado brasil brasília brasilidade breve
+    brilhante brilho brincadeira brincar brindar brinde bruto buquê busca buscam buscar buteco
+    cabana cabe cabeça caber caçarola cada cadastro cafeteria cai caiçara caipira cair caixa
+    calabrês caldeirão calmo calor calórico caloroso cama camada caminho caminhoneiro campanha
+    campeã campeão campeiro campestre campo canadense canal caneca caneco cantina cantinho canto
+    capa capaz capital capixaba caprichada caprichado capricho caprichosamente cara característico
+    caramba carb carboidratos carinho carinhosamente carioca carioquinha carnaval carnívoro carnudo
+    caro caroço carregado carro cartão carteira carvão casa casaca casal casamento casar casarão
+    casca cascais caso casta castelo catado catarinense categoria causa cautela cavalo ceará
+    cearense cedo ceia celebra celebração celebrar célebre celíacos cem cenário centímetros cento
+    centro cerâmica cercado cerrado certeira certeza certificado certo cervejaria cetogênica
+    cetogênico céu chácara chama chamado chamamos chão chapada chapas chapeiro charme charmoso chat
+    chaves chef chefe chega chegando chegar chegará chegou cheinho cheio cheirinho cheiro cheirosa
+    cheiroso chique chorar churrascaria churrasqueiro chuva cidade cima cinquenta círculo claro
+    clássico cliente clima clique clube coado coberto cobertura cobrado cobre cobrindo cobrir código
+    coimbra coisa colesterol colheita colher colherada colhido colina coloca colocar colonial
+    coloque coloração colorido colorir comanda combina combinação combinada combinam combinando
+    combinar combo começa começar começo comemoração comemorar comemore comentário comentários comer
+    comercial comestível comida comilão como comodidade compacto companhia comparação compartilhado
+    compartilhar compartilhe complementado complementar complemento complementos completam completar
+    completo complexo compõe compõem compor composição composto compra comprar compre comprido
+    compromisso comum conceito concentrado concorrência condição condimentado condimentos conectar
+    confeccionado confecionado confeitado conferem conferindo conferir confiança confie confira
+    confirmar confitado conforme confortante confortável conforto confraternização congelado
+    congelador conheça conhece conhecer conhecido conjunto conquista conquistar conquiste consagrado
+    consegue conseguir conservação conservado conservante conservar conserve considerado consiga
+    consiste consistência constante constituído construído consulta consumação consumido consumir
+    consumo conta contaminação contar contato contemporâneo contendo contente conteúdo continua
+    contra contrasta contrastando contraste contribui controle convencional conversa convida
+    convidado convidativo convite convívio copinho copo cor coragem coroa coroado corpo correria
+    correto corrido corta cortado cortados corte cortesia costa costuma costume cotação cotidiano
+    cozer cozimento cozinha cozinhado cozinheiro craque cravejado cremosidade crescer crespa cria
+    criação criado criando criar criatividade criativo cristalino cristalizado crítico crocância
+    cruzada cuia cuidado cuidadosamente cuidadoso cuidar cujo culinária culpa cultivado cultura
+    cumbuca cumprir cumulativo cupom curiosidade curta curtido curtir curto custo customizado dá daí
+    dança dando dão daquela daquele daqui dar data debaixo debulhado decisão decoração decorado
+    dedicação dedicado dedos definição definitivamente definitivo degelo degustação degustar deguste
+    deixa deixam deixando deixar deixe dela dele delicadamente delicadeza delicado deliciar delicie
+    deliciosamente delicioso delirar delivery demais demanda demora demorado densa denso dentre
+    dentro depende dependendo depender depois derivado derramado derrete derretendo derreter
+    derretido derretimento desafiar desafio descansado descanso descartável descascada descascado
+    descer descoberta descobrir descongelado descongelamento descongelar desconstruído desconto
+    descontraído descrever descrição descubra desculpa desde deseja desejar desejo desenho
+    desenvolver desenvolvida desenvolvido desfrutar desfrute desidratação desjejum deslumbrante
+    desmancha desmanchando desmanchar desnatado desossado despedida desperdício desperta despertar
+    desperte despretensioso dessa dessalgado desse desta destaca destaque deste destilaria detalhe
+    detox deuses devagar deve deverá devido devorar dezembro dia diâmetro diante diariamente diário
+    dica diet dieta dietas dietético difere diferença diferenciado diferencial diferente difícil
+    diga digerir digestão dignidade digno dimensão dinheiro direito diretamente direto discreto
+    discriminar dispensa disponibilidade disposto disso dissolvido distinto distribuído diversão
+    diversidade diverso divertido divida dividido dividir divino divirta diz dizem dizer doado
+    dobrada dobrado dobro doceria doçura doido dom dominar domingo don dona dosagem dose douradinho
+    dourado douro dueto duplamente duração durante durar durarem dúvida é ecológico economia
+    econômico economize edição efeito efervescente eh ela elaboração elaborado ele elegância
+    elegante elementos eleva elevado elevar elogiado elogios emagrecer emagrecimento embaixo
+    embalado embalagem embarque embebido emblemático embora embrulhado emoção emocionante empório
+    empratado empresa encaixar encaixe encanta encantado encantador encantar encante encapado
+    encerrado encerrar enche encher encomenda encomendar encomende encontra encontrado encontram
+    encontrar encontre encontro encorpado energia enfeitado enfim enformado engana engarrafado
+    engenho enjoar enjoativo enlatado enorme enquanto enriquecer enriquecida enriquecido enrolado
+    ensolarado entanto então entardecer entender entra entre entrega entregador entregamos entregar
+    entregue entremeado entretanto envelhecido envelhecimento enviado enviamos envolto envolve
+    envolvem envolvente envolvido época equilibra equilibrada equilibrado equilíbrio equipe
+    equivalente errado errar erro escaldado escaldante escocês escola escolha escolhendo escolher
+    escolhido escondem escondido escorrendo escreva escrever escritório escuro esfarelado esfomeado
+    espaço espalhado espalmado especiais especial especialista especialmente especificar espera
+    esperamos esperando esperar espesso espessura espetacular espetáculo espinha esplêndido
+    espremido esqueça esquecer esqueceu esquenta esquentar esquina essa esse essência essencial esta
+    está estação estado estalando estamos estão estar estará este esticando estilo estiloso
+    estimulante estiver estômago estoque estourando estrela estrutura estupidamente etapa eterno eu
+    europeu evento evidencia evidenciando eviscerado evita évora exagerado exagero exalta exatamente
+    exato excecional excelência excelente excepcional excesso exceto exclusividade exclusivo exemplo
+    exige exigente existe exótico expectativa experiência experimenta experimentar experimente
+    explicar explode explodindo explorar explosivo exposto express expressa expressivo externo extra
+    extraído extraordinário extrato extravirgem extremamente exuberante fábrica fabricação fabricado
+    fabuloso faça fácil facilidade faixa fala falar falta faltar fama faminto famoso fanático
+    fantástico fartíssimo farto fartura fãs fascinante fase fato favor favorito faz fazem fazemos
+    fazenda fazer fé fechada fechado fechar feche feira feitio feito felicidade feliz fenomenal fera
+    feriado férias fermentação fermentado fernandes ferro fervente ferver festa festival festivo fez
+    fiapos fibras fica ficando ficar ficará fico ficou fidelidade fiel filho filhos filtrado fim
+    final finaliza finalização finalizada finalizado finalizando finalizar finamente fininho
+    finíssimo fino fio fique firme firmeza fit fita fitness fiz flambado flocos floral floresta
+    floripa fluminense fofo fogão fogo fogueira foi folha fome fonte fora força forma formado formam
+    formando formato formato-de-cone formigando fornada fornece fornecedor fornecido forno
+    fortalecer fortaleza forte foto fracionado fragrância fragrante frasco freezer frente frescor
+    fresquinho frete frigideira fritar frutado fugir fumaça fumegante função funcional fundador
+    fundamental fundão fundem fundo fusão futuro galáxia galera ganha ganhar ganhe garanta garante
+    garantia garantido garantimos garantindo garantir garçom garçonete garfada garfo garota garrafa
+    garrafinha gás gaseificado gastar gastronomia gastronômico geladeira geladinha geladíssimo gelar
+    generoso genial gente gentil genuíno geração geral gigantes gigantesco glamour glicêmico glória
+    goiano goiás gole gomos gordura gorduras gorduroso gosta gostam gostar gostaria gostinho gosto
+    gostoso gostosura gotas gotinhas gourmet graça graduação gramado gramatura grandioso grandona
+    gratidão grátis gratuito graúdo graus grelha grosseiramente grosso grudar guardado guardanapo
+    guarnição guerreiro gula guloseima guloso há habitual hamburgueria harmonia harmonioso harmoniza
+    harmonização harmonizado harmonizam harmonizar hashi havaiano havia heinz herança herdade herói
+    hidratação hidratado higiene higienizada higienizado himalaia hiper história hoje homem
+    homenagem homens homogêneo honesto honra hora horário horas horta hum humm hummm humor ícone
+    icônico idade ideal idealizado ideia identidade identificar ifood igual igualmente iguaria ilha
+    ilimitado ilustração ilustrativo imagem imagina imaginar imagine imaginou imbatível imediato
+    imenso imitação impacto impecável imperdível império imponente importa importado importante
+    impossível impressionante impressionar imunidade incluindo incluir inclusive incluso
+    incomparável inconfundível incorporado incrementado incrível independente indescritível
+    indicação indicado índice indispensável individual indulgente industrializado inédito inesperado
+    inesquecível infalível infância infinidade infinito influência informação informado informar
+    informe infusionado inglês inglesa ingrediente inicia iniciar início inigualável inovação
+    inovador inspiração inspirado instantâneo instante instruções insuperável integral inteiramente
+    inteiro intenção intensamente intensidade intenso intercalado interessante interior
+    internacional intolerantes introdução inusitado inveja invenção inventado inverno invertido
+    invulgar ir irá irresistível irreverente isento isso isto itália item itens já jamais janeiro
+    janta japa japão japonesa jardim jarra jarro jeitinho jeito jogado joia jornada jovem juízo
+    julho junção junho junino juntamente juntar junte junto justo keto kit lá lábios lacrada lacrado
+    lado lagar lagoa lamber lambuzar lâmina lançamento lanchão lanchar lanchonete lar lareira lascas
+    lasquinhas lata latão lateral lavada lavado legal legítimo lembra lembram lembrança lembrar
+    lembre lenda lendário lenha lentamente lentidão lento letra leva levada levam levando levar leve
+    levemente leveza levíssimo lhe liberado liberando liberdade líder ligar ligeiramente light ligue
+    limitado limite limpa limpo lindo linha liquidificador líquido lisboa liso lista listado litoral
+    litorâneo livre local logo loja longe longneck longo lopes lotado lote louco low lua lugar
+    lúpulo luxo luxuoso luz maciça maciez macio madeirense madrugada maduro mãe maestria magia
+    magnífico magro maior maioria mais majestoso mal malandro mamãe manaus manda mandar mande
+    maneira manhã mantém mantendo mantenha manter mantido mantiqueira manual manualmente mão mar
+    marajó maranhão maravilhoso marca marcante marcar maré margem maria marítimo marmita marmitex
+    marmoreio marmorizado maronesa marrom mas mascavo mata matar matinal matosinhos maturação
+    maturado matuto máximo meados mealhada medalhão média medida médio mediterrâneo mediterrânico
+    mega melhor melhorar memorável memória menina menino menor menos mensagem mensal mente meramente
+    mercado merece merecer merecido mergulhado mergulho mertolenga mês mesa mescla mesclado meses
+    mesmo mestre metade meu mexer micro microondas milagre milhares mim mimar mimo minas mineiro
+    minerais mineral minha minho minhoto mini miniatura mínimo minuciosamente minuto minutos miolo
+    miranda mirandesa mirante mirim missão místico mistura misturado misture mix moça moçada moda
+    modelado modelo moderado moderno modo moer moldado mole molhada molhadinho molhado molinho
+    momento monstro monstruoso montado montagem montanha montar monte mora morada morar morder
+    mordida moreno morno morrer mostra mostrar motivo mudar muito mulher mulheres multicolorido
+    mundial mundialmente mundo música nação nacional nada namorada nanica napolitano naquele nasce
+    nascente nasceu natal natalino nativo natura natural naturalmente navegar nazaré né necessário
     necessidade nela nele nenhum nenhuma nessa nesse nesta neste nestlé ninguém nipônico nível nobre
     nobreza noite nome nordeste normal norte nortista nós nosso nostalgia nostálgico nota notável
     nova novas novidade novo nuances num numa número nunca nutrição nutricional nutricionista
@@ -335,22 +337,22 @@ words:
     oceano oculto oferece oferecemos oferecendo oferecer oferecido oferta ofertado oficial olha
     olhar olhos olinda ondas onde ontem operação opinião oportunidade optar opte ordem orgânico
     orgulho orgulhosamente oriental oriente origem original originalidade osso ótimo ouro ousadia
-    ousado outono outro paciência paciente pacote padrão padronizado pagamento pagar página pague
-    pai país paisagem paladar palato palavra palavras paleo palhacinho pampa panela pantanal
-    pantaneiro papai papel papelote papinha papo para pará parabéns parada paraense paraíba paraná
-    paranaense parar paraty parboilizado parceiro parceiros parceria parcialmente parece parecido
-    pares parte participantes particular partir páscoa passado passar passe passeio passo pastelaria
-    patrão patroa paulista paulistano paz peculiar pedacinho pedaço pedida pedido pedir pediu pedra
-    pega pegada pegar pegue pela pele pelo pena peneirado peniche pensa pensada pensado pense pensou
-    pequenininho perca perde perder perdigão perfeição perfeitamente perfeito perfil perfumado
-    pergunte permite permitido pernambucano pernambuco pérolas persistente personagem personalidade
-    personalizado personalizar personalize pertencente perto pesado peso pessoal pet pétalas
-    petiscar petrópolis piauí picância pilado pilha pincelado pingo pinta pior pique piquenique
-    piscina pitada pitoresco pix pizzaria placa planalto plano plataforma plenitude pleno pó pobre
-    pode podem podendo poderá poderoso pois polpa polvilhado pomar ponto popular por porção
-    porcentagem porcionado porém porque porreta portanto pós possa possibilidades possível possuem
-    possui possuímos posteriormente potável pote potência potente potiguar potinho potinhos pouco
-    pouquinho povão povo pq pra praça praia praiano prata prateleira praticidade prático prato
+    ousado outono outro paciência paciente pacote padrão padronizado paga pagamento pagar página
+    pago pague pai país paisagem paladar palato palavra palavras paleo palhacinho pampa panela
+    pantanal pantaneiro papai papel papelote papinha papo para pará parabéns parada paraense paraíba
+    paraná paranaense parar paraty parboilizado parceiro parceiros parceria parcialmente parece
+    parecido pares parte participantes particular partir páscoa passado passar passe passeio passo
+    pastelaria patrão patroa paulista paulistano paz peculiar pedacinho pedaço pedida pedido pedir
+    pediu pedra pega pegada pegar pegue pela pele pelo pena peneirado peniche pensa pensada pensado
+    pense pensou pequenininho perca perde perder perdigão perfeição perfeitamente perfeito perfil
+    perfumado pergunte permite permitido pernambucano pernambuco pérolas persistente personagem
+    personalidade personalizado personalizar personalize pertencente perto pesado peso pessoal pet
+    pétalas petiscar petrópolis piauí picância pilado pilha pincelado pingo pinta pior pique
+    piquenique piscina pista pitada pitoresco pix pizzaria placa planalto plano plataforma plenitude
+    pleno pó pobre pode podem podendo poderá poderoso pois polpa polvilhado pomar ponto popular por
+    porção porcentagem porcionado porém porque porreta portanto pós possa possibilidades possível
+    possuem possui possuímos posteriormente potável pote potência potente potiguar potinho potinhos
+    pouco pouquinho povão povo pq pra praça praia praiano prata prateleira praticidade prático prato
     prazer prazeroso prazo pré preaquecido preciosidade precioso precisa precisar preciso preço
     predileto preenchido prefere preferência preferido preferir prefira premiado prêmio premium
     prensado preocupação preparação preparado preparamos prepare preparo presença presente
@@ -361,7 +363,7 @@ words:
     promove pronto pronunciado proporção proporciona proporcional proporcionando proporcionar
     proposta propriedade próprio protegido proteico proteína provar prove proveniente provocar
     próximo publicado punhado puro puxa q quadrado quais qual qualidade qualquer quando quanta
-    quantidade quanto quarenta quarta quarteto quase que quebra quebrado quebrar queimadinho
+    quantas quantidade quanto quarenta quarta quarteto quase que quebra quebrado quebrar queimadinho
     queimado quem quer querer queria queridinho querido quero questão quinta quinta-do quintal
     quinze quiser rachar rainha raiz ralo ramo rancho rapaziada rapidez rápido raramente raro
     raspadas raspas razão real realça realçam realçando realçar realce realidade realizamos realizar
@@ -375,42 +377,43 @@ words:
     reservado resfriado resistir resistível resolve resolver respeito responsável ressalta restante
     restaurante resulta resultado resultando resumo retirada retirado retirar retire retorno reúna
     reúne reunião reunir revela revestido revigorante revisitado revolução ribatejo ribeira rica
-    ricas rico rio riqueza risco ritual robustez robusto roça roda rodada rodeado rodela rodelas
-    romântico rotina rótulo rótulos roupa roxo rua rubi rubro rústico sábado sabe sabedoria sabemos
-    sabia sabor saboreado saborear saboreie saborizado saborosíssimo saboroso sachê sachês sacia
-    saciar saciedade saco sacola sadia saem safra sagrado sai saiba saída sair salpicado salva
-    salvador salvar santarém são saquinho satisfação satisfatório satisfaz satisfazer satisfeito
-    saudade saudável saúde sazonal scala se seara sedoso sedutor seduzir segue seguida seguir
-    segunda segundo segura segurança seja selagem seleção selecionado selecionar selecione seletos
-    selvagem semana semanais semelhante sempre sendo sensação sensacional sensações sensorial sente
-    sentido sentimento sentir separadamente separado sequência sequinha sequinho ser será sereno
-    seria sério serra serrilhado sertanejo sertão servem serviço servida servido servimos servindo
-    servir sesimbra setúbal setubalense seu sexta sextou show significa significado sim simbolo
-    similar simples simplesmente simplicidade sincero singular sinônimo sinta sintra sirva sistema
-    sítio só sob soberbo sobra sobram sobrepostas sobretudo socado sódio sofá sofisticação
-    sofisticado sofrer sol solicitação solicitar solicite soltando solteiro soltinho solto solução
-    solúvel soma somente somos sonhar sorriso sorte sortudo sorveteria sovado sozinho sua suave
-    suavemente suavidade subir sublime substancioso substitua substituição substituído substituir
-    subtil sucesso suculência suculento sufoco sugerido sugerimos sugestão sugestivo suíço sujeito
-    sul super supera superar superior surge surpreenda surpreende surpreendente surpreender
-    surpreendido surreal sustança sustenta sustentável sutil sutilmente tá tabela taberna tablete
-    tabuleiro tacho tag tags taiti talher talheres talos talvez tamanho também tampa tanino tanto
-    tão tarda tarde tasca tasquinha taxa tb tbm tchau te técnica tecnologia tejo telha tem têm tema
-    temático temos temperadinho temperado temperatura temperinho tempo temporada tendo tenha tenro
-    tentador tentadora tente teor ter terá terça terceiro térmica térmico termina terminar terra
-    terroir tesouro testado teste teu textura tia tijela tímido tio típico tipo tirado tirar
-    tirinhas tirolez título tiver toc todo tome tonalidade tonel toneladas top topo toque torcida
-    torna tornam tornando tornar torneira toscana total totalmente trabalhador trabalhamos trabalho
-    tradição tradicional tradicionalismo tradicionalíssimo tradicionalmente tradução traduz traga
-    tranquilidade tranquilo transbordando transforma transformar transmontano transporta transporte
-    trás-os-montes trata tratado traz trazem trazendo trazer treino trincando trinta trio triturado
-    troca trocado trocar tropeço tropical troque tudo turbinado turbine turbo turma último ultra
-    ultracongelado ultrafino ultrapassa umedecido umidade úmido unanimidade une unem união único
-    unido uniforme unir unitário universo urbano urgente usado usamos usando usar uso utilizado
-    utilizamos vácuo vai vale valeu válida validade válido valor valoriza valorizado vamos vantagem
-    vão varanda variação variar várias variedade vários vasto vazio vc vcs vegetal veio veja vela
-    velho velocidade veludo vem vêm vencedor vencimento venda vender vendido venha ver verão verdade
-    verdadeiramente verdadeiro verificar verifique versátil vez vezes viagem viajar vibrante viciado
-    viciante viciar vício vida vidro vigoroso vila vindima vinícola vinte vir vira virar virgem
-    virou viseu visita visual vitória vitrine viva viver vivo vizinho vó você volta volte voltou
-    volume vontade vovó vovô voz vulgo whatsapp xantana xícara xodó zelo zona
+    ricas rico rio riqueza risco rita ritual robustez robusto roça roda rodada rodeado rodela
+    rodelas romântico rosto rotina rótulo rótulos roupa roxo rua rubi rubro rústico sábado sabe
+    sabedoria sabemos sabia sabor saboreado saborear saboreie saborizado saborosíssimo saboroso
+    sachê sachês sacia saciar saciedade saco sacola sadia saem safra sagrado sai saiba saída sair
+    salpicado salva salvador salvar santarém são saquinho satisfação satisfatório satisfaz
+    satisfazer satisfeito saudade saudável saúde sazonal scala se seara sedoso sedutor seduzir segue
+    seguida seguir segunda segundo segura segurança seja selagem seleção selecionado selecionar
+    selecione seletos selvagem semana semanais semelhante sempre sendo sensação sensacional
+    sensações sensorial sente sentido sentimento sentir separadamente separado sequência sequinha
+    sequinho ser será serem sereno seria sério serra serrilhado sertanejo sertão servem serviço
+    servida servido servimos servindo servir sesimbra setúbal setubalense seu sexta sextou show
+    significa significado sim simbolo similar simples simplesmente simplicidade sincero singular
+    sinônimo sinta sintra sirva sistema sítio só sob soberbo sobra sobram sobrepostas sobretudo
+    socado sódio sofá sofisticação sofisticado sofrer sol solicitação solicitar solicite soltando
+    solteiro soltinho solto solução solúvel soma somente somos sonhar sorriso sorte sortudo
+    sorveteria sovado sozinho sua suas suave suavemente suavidade subir sublime substancioso
+    substitua substituição substituído substituir subtil sucesso suculência suculento sufoco
+    sugerido sugerimos sugestão sugestivo suíço sujeito sul super supera superar superior surge
+    surpreenda surpreende surpreendente surpreender surpreendido surreal sustança sustenta
+    sustentável sutil sutilmente tá tabela taberna tablete tabuleiro tacho tag tags taiti talher
+    talheres talos talvez tamanho também tampa tanino tanto tão tarda tarde tasca tasquinha taxa tb
+    tbm tchau te técnica tecnologia tejo telha tem têm tema temático temos temperadinho temperado
+    temperatura temperinho tempo temporada tendo tenha tenro tentador tentadora tente teor ter terá
+    terça terceiro térmica térmico termina terminar terra terroir tesouro testado teste teu textura
+    tia tijela tímido tinha tio típico tipo tirado tirar tirinhas tirolez título tiver toc todo tome
+    tonalidade tonel toneladas top topo toque torcida torna tornam tornando tornar torneira toscana
+    total totalmente trabalhador trabalhamos trabalho tradição tradicional tradicionalismo
+    tradicionalíssimo tradicionalmente tradução traduz traga tranquilidade tranquilo transbordando
+    transforma transformar transmontano transporta transporte trás-os-montes trata tratado traz
+    trazem trazendo trazer treino trincando trinta trio triturado troca trocado trocar tropeço
+    tropical troque trouxe tudo turbinado turbine turbo turma último ultra ultracongelado ultrafino
+    ultrapassa umedecido umidade úmido unanimidade une unem união único unido uniforme unir unitário
+    universo urbano urgente usado usamos usando usar uso utilizado utilizamos vácuo vai vale valeu
+    válida validade válido valor valoriza valorizado vamos vantagem vão varanda variação variar
+    várias variedade vários vasto vazio vc vcs vegetal veio veja vela velho velocidade veludo vem
+    vêm vencedor vencimento venda vender vendido venha ver verão verdade verdadeiramente verdadeiro
+    verificar verifique versátil vez vezes viagem viajar vibrante viciado viciante viciar vício vida
+    vidro vigoroso vila vindima vinícola vinte vir vira viram virar virgem virou viseu visita visual
+    vitória vitrine viva vive viver vivo vizinho vó você volta volte voltou volume vontade vovó vovô
+    voz vulgo whatsapp xantana xícara xodó zelo zona
