@@ -503,7 +503,7 @@ dishes:
     defining: bread 85, canned tuna 85
     usual: mayonnaise 29, celery 11, lettuce 14, dough improver 0.5
     occasional: cheese
-    names: { en: tuna salad sandwich | tuna mayo sandwich | tuna on rye | tuna on wheat | tuna on white }
+    names: { en: tuna salad sandwich | tuna mayo sandwich | tuna on rye | tuna on wheat | tuna on white, pt: natural de atum | sanduíche natural de atum }
 
   chicken salad croissant:
     course: main

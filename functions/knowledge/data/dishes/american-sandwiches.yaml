@@ -127,6 +127,7 @@ dishes:
     defining: bread 85, chicken 90
     usual: mayonnaise 32, celery 13, lettuce 14, tomato 23, dough improver 0.5
     occasional: pecan, almond, grape
+    names: { pt: natural de frango | sanduíche natural de frango }
 
   reuben:
     course: main

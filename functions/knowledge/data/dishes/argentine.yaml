@@ -50,7 +50,7 @@ dishes:
     english: breaded cutlet
     defining: breading 62
     usual: beef 165, vegetable oil 30, lemon 14
-    names: { pt: à milanesa | milanesa, es: filete empanado | filetes empanados, he: מילנזה }
+    names: { pt: à milanesa | milanesa | supremo de frango, es: filete empanado | filetes empanados, he: מילנזה }
 
   milanesa napolitana:
     like: milanesa

@@ -361,7 +361,7 @@ dishes:
     defining: sweet yeast dough 65
     usual: ham 26, mozzarella 26
     occasional: frankfurter
-    names: { pt: joelho | pão de batata | enrolado de | salsicha enrolada | americano assado | pão pizza | mistinho }
+    names: { pt: joelho | pão de batata | enrolado de | salsicha enrolada | americano assado | pão pizza | mistinho | cigarrete }
 
   dadinho de tapioca:
     course: starter
@@ -480,6 +480,7 @@ dishes:
     english: griddled buttered roll
     defining: baguette 55, butter 13
     occasional: cream cheese
+    names: { pt: canoa na chapa | canoinha na chapa }
 
   pizza portuguesa:
     like: pizza
@@ -1247,3 +1248,77 @@ dishes:
     defining: peanut 40, wheat flour 18
     usual: soy sauce 4, sugar 4
     names: { pt: amendoim crocante japonês }
+
+  esfiha brasileira:
+    course: snack
+    method: baked
+    english: Brazilian sfiha
+    main: ground beef
+    defining: pide dough 60
+    usual: ground beef 40, tomato 12, onion 10, salt 0.6
+    occasional: pine nut, tahini, milk, egg
+    names: { pt: esfiha | esfirra | esfira | sfirra | esfihinha }
+
+  arroz de hauçá:
+    course: main
+    english: coconut rice with dried beef and shrimp
+    defining: rice 230, dried shrimp 20, jerky 70
+    usual: coconut milk 50, palm oil 12, onion 35
+    names: { pt: arroz de haussá }
+
+  arroz paraense:
+    course: main
+    english: rice with dried shrimp, tucupi and jambu
+    defining: rice 240, dried shrimp 35
+    usual: leafy greens 35, onion 20, vegetable oil 10
+    names: { pt: arroz paraense }
+
+  efó:
+    course: side
+    english: greens stewed with dried shrimp and nuts
+    defining: leafy greens 140, dried shrimp 20
+    usual: peanut 10, cashew 10, palm oil 14, onion 20
+
+  chica doida:
+    course: side
+    method: baked
+    english: creamed corn baked with cheese and sausage
+    defining: corn 200, cheese 50
+    usual: pork sausage 50, butter 10, onion 15
+
+  carne de onça:
+    course: starter
+    english: raw minced beef on rye bread
+    defining: ground beef 120, rye bread 60
+    usual: onion 25, scallion 12, olive oil 12, mustard 6
+    occasional: egg yolk
+
+  arroz marroquino:
+    course: main
+    english: rice with chicken, minced beef and almonds
+    defining: rice 220, almond 14
+    usual: chicken 70, ground beef 50, butter 12, baharat 1
+    names: { pt: arroz marroquino | arroz árabe }
+
+  batida de guaraná:
+    course: drink
+    english: guarana shake with peanuts and cashews
+    defining: syrup 45, peanut 30
+    usual: cashew 15, milk powder 25, ice 200, avocado 30
+    occasional: quail egg
+    names: { pt: vitamina de guaraná }
+
+  espanhola de vinho:
+    course: drink
+    english: wine, pineapple and condensed milk cocktail
+    defining: red wine 150, condensed milk 50
+    usual: pineapple 70
+    names: { pt: batida de vinho }
+
+  patinha de caranguejo à milanesa:
+    course: starter
+    method: deep-fried
+    english: breaded crab claws
+    defining: crab 140, breading 50
+    usual: vegetable oil 20
+    names: { pt: patinha à milanesa | patinhas à milanesa | patinha empanada | patinhas empanadas }

@@ -31,7 +31,7 @@ dishes:
     pieces: 4
     defining: white fish 80, breading 36
     usual: vegetable oil 12
-    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג, tr: balık kroket | parmak balık | levrek lokum | balık lokum }
+    names: { en: fish sticks | fish goujons | fish tenders | fish bites | fish nuggets | fish dippers | cod bites | cod goujons, es: palitos de pescado | palitos de merluza | varitas de merluza | dedos de pescado | deditos de pescado, de: fischstäbchen | fischnuggets | fischdippers, nl: vissticks | visstaafjes | zeestick, sv: fiskpinnar | fiskpanetter | torskpanetter | sejpanetter | fiskpanett | torskpanett | sejpanett, pl: paluszki rybne, cs: rybí prsty, ar: أصابع سمك | فيش فينجر, hi: फिश फिंगर, zh: 炸鱼条, bg: рибни пръчици | рибни хапки, it: bastoncini di pesce, fr: bâtonnets de colin | bâtonnets de poisson | goujonnettes, ru: рыбные палочки, uk: рибні палички, el: ψαροκροκέτες, he: אצבעות דג, tr: balık kroket | parmak balık | levrek lokum | balık lokum }
 
   fishcakes:
     course: main
@@ -324,7 +324,7 @@ dishes:
     course: starter
     defining: shrimp 90, marie rose sauce 42
     usual: iceberg lettuce 50, whole wheat bread 35, butter 6
-    names: { es: cóctel de gambas, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl, ru: коктейль из креветок, pl: koktajl z krewetek, el: γαρίδες κοκτέιλ, hi: प्रॉन कॉकटेल }
+    names: { es: cóctel de gambas | cóctel de marisco, fr: cocktail de crevettes, it: cocktail di gamberi | cocktail di gamberetti | cocktail di scampi | cocktail di mazzancolle, de: krabbencocktail | shrimpscocktail, nl: garnalencocktail, ar: كوكتيل جمبري | كوكتيل روبيان, ja: シュリンプカクテル, sv: räkcocktail, cs: krevetový koktejl, pt: coquetel de camarão, en: marie rose prawns, tr: karides kokteyl, ru: коктейль из креветок, pl: koktajl z krewetek, el: γαρίδες κοκτέιλ, hi: प्रॉन कॉकटेल }
 
   potted shrimp:
     course: starter

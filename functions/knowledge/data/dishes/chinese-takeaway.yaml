@@ -68,7 +68,7 @@ dishes:
     defining: chicken 170, cashew 36
     usual: celery 35, bell pepper 40, water chestnut 25, velveting marinade 14, stir-fry sauce 48, vegetable oil 20
     occasional: hoisin sauce, peanut
-    names: { en: chicken with cashew nuts | cashew nut chicken, zh: 腰果鸡丁 | 腰果鸡 }
+    names: { en: chicken with cashew nuts | cashew nut chicken, zh: 腰果鸡丁 | 腰果鸡, nl: yao koe kai }
   almond chicken:
     like: cashew chicken
     defining: almond 30

@@ -117,7 +117,7 @@ dishes:
     english: fries with mayonnaise, ketchup and onion
     defining: french fries 200, mayonnaise 32, curry ketchup 28
     usual: onion 16
-    names: { nl: friet speciaal | patatje speciaal | frites speciaal | friet spec | patat spec | raspatat speciaal }
+    names: { nl: friet speciaal | patatje speciaal | frites speciaal | friet spec | patat spec | raspatat speciaal | friet super | patat super }
 
   kapsalon:
     course: main

@@ -633,7 +633,7 @@ dishes:
     method: baked
     defining: cream 105, egg yolk 26
     usual: sugar 26, vanilla 0.3
-    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล | เครมบรูเล่ | ครีมบรูเล่ | เครมบูเล่ | ครีมบูเล่ | บรูเล่, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레 | 브륄레, it: catalana, hi: क्रीम ब्रूले }
+    names: { en: creme brulee | cream brulee | cream brule | burnt cream | trinity cream, pt: leite-creme, ru: крем-брюле, uk: крем-брюле, bg: крем брюле, el: κρεμ μπρουλέ, tr: krem brüle, ar: كريم بروليه, he: קרם ברולה | ברולה, th: แครมบรูเล | เครมบรูเล่ | ครีมบรูเล่ | เครมบูเล่ | ครีมบูเล่ | บรูเล่, zh: 焦糖布蕾 | 烤布蕾, ja: クレームブリュレ, ko: 크렘브륄레 | 크림브륄레 | 크림뷔렐레 | 브륄레, it: catalana | crema bruciata, hi: क्रीम ब्रूले }
 
   crème caramel:
     course: dessert
@@ -722,7 +722,7 @@ dishes:
     method: baked
     defining: choux pastry 34, pastry cream 58
     occasional: almond
-    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou praliné | chou au praliné | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou aux noisettes | chou à la pistache | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо | пирожное заварное, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко | тістечко заварне, el: σουδάκια | σου με κρέμα, ar: شو كريم | كريم باف }
+    names: { fr: chou à la crème | chouquette | religieuse | chou au chocolat | chou chocolat | chou chantilly | chou à la chantilly | chou vanille | chou à la vanille | chou craquelin | chou au caramel | chou caramel | chou au café | chou à la mousse | petits choux | puits d'amour, de: windbeutel | nonnenfürzle | pfitzauf | brandteigkrapferl, nl: soesje | roomsoes, pl: ptyś, cs: větrník | věneček | banánek | odpalované těsto, th: ชูครีม, vi: bánh su kem | su kem | bánh su, id: kue sus | sus | soes, zh: 泡芙 | 泡夫, ja: シュークリーム, ko: 슈크림 | 슈 | 베이비슈 | 아이스슈 | 쿠키슈 | 홈런볼, pt: carolina | carolinas | duchesse | rim de chocolate, es: petisú | lionesas | buñuelos de viento, sv: petit-chou, ru: кольцо творожное | творожное кольцо | кольцо заварное | заварное кольцо | пирожное заварное, it: tette delle monache | tetta della monaca | sospiri | fiocco di neve, he: פחזנית, uk: шу | заварне тістечко | тістечко заварне, el: σουδάκια | σου με κρέμα, ar: شو كريم | كريم باف }
 
   éclair:
     course: dessert
@@ -730,7 +730,7 @@ dishes:
     defining: choux pastry 34, pastry cream 55
     usual: ganache 16
     occasional: hazelnut
-    names: { en: eclair, pt: bomba de chocolate | bomba de creme | bomba de doce de leite, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙, hi: एक्लेयर }
+    names: { en: eclair, pt: bomba de chocolate | bomba de creme | bomba de doce de leite | bomba, pl: ekler | eklerka, ru: эклер, uk: еклер, bg: еклер, el: εκλέρ, tr: ekler, ar: إكلير | اكلير, he: אקלר, ja: エクレア, ko: 에클레어, th: เอแคลร์ | เอแคร์, zh: 闪电泡芙, hi: एक्लेयर }
 
   paris-brest:
     course: dessert
@@ -850,7 +850,7 @@ dishes:
     defining: chestnut 55, whipped cream 42
     usual: meringue 20, sugar 16
     occasional: almond, sponge
-    names: { zh: 蒙布朗, ja: モンブラン, ko: 몽블랑, de: vermicelles | kastanienreis | maronireis | coupe nesselrode, he: מון בלאן }
+    names: { zh: 蒙布朗, ja: モンブラン, ko: 몽블랑, de: vermicelles | kastanienreis | maronireis | coupe nesselrode, he: מון בלאן, it: montebianco }
 
   poire belle hélène:
     course: dessert
@@ -1335,3 +1335,25 @@ dishes:
     course: dessert
     defining: brioche 55, frangipane 35
     usual: syrup 10, almond 6
+
+  chou praliné:
+    course: dessert
+    english: praline cream puff
+    like: cream puff
+    defining: praline 14
+    names: { fr: chou praliné | chou au praliné | chou aux noisettes }
+
+  chou à la pistache:
+    course: dessert
+    english: pistachio cream puff
+    like: cream puff
+    defining: pistachio 10
+    names: { fr: chou à la pistache }
+
+  petit-beurre:
+    course: dessert
+    english: butter biscuits
+    defining: wheat flour 18, butter 4
+    usual: sugar 6, milk 2
+    occasional: egg
+    names: { fr: petit-beurre, de: butterkeks }

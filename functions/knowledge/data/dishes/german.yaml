@@ -1204,7 +1204,7 @@ dishes:
     defining: spelt 250
     usual: vegetable stock 70, onion 25, parmesan 18, butter 12, salt 1
     occasional: cream
-    names: { de: dinkelotto | grünkernrisotto | getreiderisotto, it: farrotto }
+    names: { de: dinkelotto | grünkernrisotto | getreiderisotto | dinkelrisotto, it: farrotto }
 
   pizzaschnecke:
     course: snack
@@ -1512,3 +1512,39 @@ dishes:
     usual: pork 160, feta 50, tomato sauce 70, vegetable oil 12
     occasional: cream, wheat flour
     names: { de: hirtenteller | sennerpfanne }
+
+  nussbecher:
+    course: dessert
+    english: nut sundae
+    defining: ice cream 140, hazelnut 12
+    usual: walnut 10, whipped cream 25, caramel sauce 20
+    occasional: wafer, peanut
+    names: { de: nussbecher | walnussbecher | krokantbecher | haselnussbecher | nussknackerbecher }
+
+  pistazienbecher:
+    course: dessert
+    english: pistachio sundae
+    like: sundae
+    defining: pistachio 14
+    names: { de: pistazienbecher }
+
+  erdnussbecher:
+    course: dessert
+    english: peanut sundae
+    like: sundae
+    defining: peanut 18
+    names: { de: erdnussbecher }
+
+  sojachili:
+    course: main
+    english: soy chili
+    like: vegetarian chili
+    defining: soy protein 30
+    names: { de: sojachili | chili con soja }
+
+  buttergemüse:
+    course: side
+    english: buttered vegetables
+    defining: butter 9
+    usual: carrot 55, pea 45, cauliflower 45, salt 0.5
+    names: { de: buttergemüse }

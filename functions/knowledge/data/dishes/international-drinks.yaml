@@ -33,7 +33,7 @@ dishes:
     main: milk
     defining: milk 290
     usual: espresso 45
-    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato | bicerin, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه | قهوة فرنسية | قهوة فرنساوي | كافيه لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 | 달고나커피 }
+    names: { en: caffe latte | cafe latte | iced latte | coffee with milk | white coffee | cafe au lait | caffe misto | spanish latte | white americano | cold coffee, es: café con leche | manchado | manchada | leche manchada | barraquito | café lágrima, fr: café au lait | café crème, it: caffellatte | latte macchiato | bicerin, de: milchkaffee | latte macchiato, pt: café com leite | galão | meia de leite | média de café | café média, nl: koffie verkeerd, sv: kaffe latte, pl: kawa z mlekiem, cs: káva s mlékem, ru: латте, uk: лате, bg: лате, el: λάτε, tr: sütlü kahve, ar: لاتيه | سبانش لاتيه | قهوة فرنسية | قهوة فرنساوي | كافيه لاتيه, he: לאטה | קפה הפוך | הפוך, hi: लाटे, th: ลาเต้, zh: 拿铁 | 欧蕾 | 啡走, ja: カフェラテ | ラテ | カフェオレ | オレ | オーレ, ko: 라떼 | 카페라떼 | 라테 | 돌체라떼 | 달고나커피 }
 
   cappuccino:
     course: drink

@@ -84,7 +84,7 @@ dishes:
     defining: zucchini 50, batter 50
     usual: mozzarella 40, anchovy 6, vegetable oil 18
     occasional: ricotta
-    names: { en: fried zucchini flowers | squash blossoms, it: fiore di zucca fritto | fiori di zucca ripieni | fiori di zucca in pastella | fiori di zucca | fiore di zucca }
+    names: { en: fried zucchini flowers | squash blossoms, it: fiore di zucca fritto | fiori di zucca ripieni | fiori di zucca in pastella | fiori di zucca | fiore di zucca | fiori ripieni | fiori fritti }
 
   olive ascolane:
     course: starter
@@ -127,7 +127,7 @@ dishes:
     defining: mussel 160
     usual: olive oil 12, garlic 5, black pepper 2, bread 40
     occasional: white wine
-    names: { it: zuppa di cozze | sauté di cozze | cozze alla marinara | soutè | souté | sautè di mare | pepata di cozze | pepata }
+    names: { it: zuppa di cozze | sauté di cozze | cozze alla marinara | soutè | souté | sautè di mare | pepata di cozze | pepata | sauté misto }
 
   sarde in saor:
     course: starter
@@ -260,6 +260,7 @@ dishes:
     defining: chickpea 125, ditalini 95
     usual: vegetable stock 160, tomato 25, olive oil 14, rosemary 0.5, salt 1
     occasional: anchovy, parmesan
+    names: { it: ciceri e tria }
 
   ribollita:
     course: soup
@@ -300,7 +301,7 @@ dishes:
     defining: white fish 130, fish stock 180
     usual: mussel 55, shrimp 55, squid 55, tomato 110, white wine 30, olive oil 18, bread 55, salt 1
     occasional: clam
-    names: { it: cacciucco | brodetto | cacciuccato, ja: ズッパディペッシェ }
+    names: { it: cacciucco | brodetto | cacciuccato | buridda | ciuppin | quatara, ja: ズッパディペッシェ }
 
   tortellini in brodo:
     course: soup
@@ -507,6 +508,7 @@ dishes:
     defining: orecchiette 225, broccoli rabe 125
     usual: anchovy 8, olive oil 25, garlic 5, salt 1.5
     occasional: breadcrumbs, pecorino
+    names: { it: orecchiette alla barese }
 
   spaghetti al nero di seppia:
     course: main
@@ -597,7 +599,7 @@ dishes:
     defining: egg pasta dough 120
     usual: ricotta 105, spinach 65, bechamel 90, tomato sauce 90, parmesan 18, salt 1
     occasional: ground beef
-    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷, tr: kanelloni, uk: канелоні | каннеллоні }
+    names: { es: canelones, pt: canelone | rondelli | rondele | sofioli | conchiglione | rondeli | caneloni, ru: каннеллони, el: κανελόνια, bg: канелони, ar: كانيلوني, he: קנלוני, th: คาเนลโลนี, ko: 카넬로니, ja: カネロニ, zh: 意式面卷, tr: kanelloni, uk: канелоні | каннеллоні, it: rotolo di spinaci | rotolo di pasta }
 
   ravioli:
     course: main
@@ -688,14 +690,14 @@ dishes:
     defining: arborio rice 260
     usual: vegetable stock 70, butter 24, parmesan 24, onion 18, white wine 22, salt 1.5
     occasional: chicken stock, cream
-    names: { it: risotti, pt: risoto, cs: rizoto, ru: ризотто, uk: різото, bg: ризото, el: ριζότο, ar: ريزوتو, he: ריזוטו | ריזוטי, hi: रिसोट्टो, th: ริซอตโต้, zh: 意式烩饭 | 炖饭, ja: リゾット, ko: 리조또 | 리소토, de: dinkelrisotto, tr: rizotto }
+    names: { it: risotti, pt: risoto, cs: rizoto, ru: ризотто, uk: різото, bg: ризото, el: ριζότο, ar: ريزوتو, he: ריזוטו | ריזוטי, hi: रिसोट्टो, th: ริซอตโต้, zh: 意式烩饭 | 炖饭, ja: リゾット, ko: 리조또 | 리소토, tr: rizotto }
 
   risotto alla milanese:
     like: risotto
     english: saffron risotto
     defining: saffron 0.1
     usual: bone marrow 10, beef stock 70, vegetable stock 0
-    names: { it: risotto allo zafferano }
+    names: { it: risotto allo zafferano | riso al salto }
 
   mushroom risotto:
     like: risotto
@@ -1681,7 +1683,7 @@ dishes:
     english: lamb with egg and pecorino
     defining: lamb 190, egg 50, pecorino 22
     usual: olive oil 12, white wine 25, salt 1
-    names: { it: agnello cacio e uova }
+    names: { it: agnello cacio e uova | agnello brodettato | abbacchio brodettato }
 
   tenerina:
     course: dessert
@@ -1946,7 +1948,7 @@ dishes:
     english: baked bread, broth and cheese
     defining: bread 110, pecorino 60, beef stock 180
     usual: cheese 40
-    names: { it: suppa cuata }
+    names: { it: suppa cuata | zuppa valpellinese | zuppa alla valpellinese | sopa coada }
 
   carciofi ripieni:
     course: starter
@@ -1984,3 +1986,113 @@ dishes:
     defining: espresso 40, orgeat 30
     usual: ice 60
     names: { it: caffè salentino }
+
+  insalata di rinforzo:
+    course: salad
+    english: Neapolitan cauliflower salad
+    defining: cauliflower 160
+    usual: anchovy 12, olive 20, pickled vegetables 40, olive oil 14, caper 5
+
+  cappon magro:
+    course: main
+    english: Ligurian seafood and vegetable salad
+    defining: white fish 110, shrimp 50, vegetable 160
+    usual: cracker 25, egg 25, italian green sauce 35, pine nut 5
+
+  cima alla genovese:
+    course: main
+    english: cold stuffed veal breast
+    defining: veal 140, egg 45
+    usual: pea 20, parmesan 12, pine nut 6, sweetbread 20
+    occasional: bread, pistachio
+    names: { it: cima genovese | cima ripiena }
+
+  falsomagro:
+    course: main
+    method: stewed
+    english: Sicilian stuffed beef roll
+    defining: beef 160, egg 40
+    usual: caciocavallo 25, mortadella 25, breadcrumbs 12, tomato sauce 80
+    names: { it: farsumagru }
+
+  coniglio alla ligure:
+    course: main
+    method: stewed
+    english: rabbit with olives and pine nuts
+    main: rabbit
+    defining: rabbit 220, olive 25
+    usual: pine nut 10, olive oil 18, white wine 40, onion 20, salt 1
+    names: { it: coniglio alla sanremese | alla ligure }
+
+  zuppa imperiale:
+    course: soup
+    english: broth with baked semolina and cheese cubes
+    defining: chicken stock 300, semolina 25, egg 40, parmesan 22
+    usual: butter 12
+
+  rosette al forno:
+    course: main
+    method: baked
+    english: baked pasta rolls with ham and cheese
+    defining: egg pasta 170, bechamel 90
+    usual: ham 50, swiss cheese 45, parmesan 12
+    names: { it: nidi di rondine | rosette alla romagnola }
+
+  risotto alla certosina:
+    course: main
+    english: risotto with crayfish, perch and peas
+    like: risotto
+    defining: crayfish 50
+    usual: perch 45, pea 30
+
+  fritto misto alla piemontese:
+    course: main
+    method: deep-fried
+    english: breaded fried meats, semolina and amaretti
+    defining: veal 90, breading 70
+    usual: sweetbread 40, pork sausage 45, semolina 20, apple 35, amaretti 15, vegetable oil 35
+    names: { it: fritto misto piemontese }
+
+  pesche ripiene:
+    course: dessert
+    method: baked
+    english: peaches baked with amaretti
+    defining: peach 170, amaretti 30
+    usual: egg yolk 8, cocoa 4, butter 7, sugar 10
+    names: { it: pesche all'amaretto }
+
+  torta ricotta e pere:
+    course: dessert
+    english: ricotta and pear cake on hazelnut sponge
+    defining: ricotta 55, pear 35, sponge 25
+    usual: hazelnut 12, cream 22, sugar 16
+    names: { it: torta ricotta e pera }
+
+  dolce torino:
+    course: dessert
+    english: chocolate and ladyfinger cake
+    defining: ladyfinger 30, dark chocolate 25, butter 22
+    usual: egg yolk 8, hazelnut 8, sugar 15
+
+  crostini alla romana:
+    course: starter
+    method: baked
+    english: toast with mozzarella and anchovy
+    defining: bread 80, mozzarella 70
+    usual: anchovy 10, butter 12
+    names: { it: crostino alla romana }
+
+  fiocchi di pera:
+    course: main
+    english: pasta parcels of pear and cheese
+    defining: egg pasta 170, pear 35, cheese 45
+    usual: butter 15, cream 30
+    occasional: walnut
+    names: { it: fiocchetti di pera | fiocchetti alle pere | fiocchi alle pere | fiocchi formaggio e pere }
+
+  couscous alla trapanese:
+    course: main
+    english: Sicilian fish couscous
+    defining: couscous 220, white fish 130
+    usual: fish stock 120, tomato 50, shrimp 35, almond 8, olive oil 16
+    names: { it: cous cous alla trapanese | cuscus alla trapanese | cuscusu }

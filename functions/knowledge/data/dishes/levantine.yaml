@@ -151,7 +151,7 @@ dishes:
     defining: pide dough 90
     usual: ground lamb 65, tomato 28, onion 20, pine nut 5, pomegranate molasses 4
     occasional: tahini, yogurt
-    names: { en: lahm bi ajeen | sfeeha | lahem bi ajin | lahm bil ajeen | safiha | lahm baajin | lahm bi ajin, pt: esfiha | esfirra, ar: صفيحة | لحم بعجين | صفايح, he: ספיחה, tr: biberli ekmek | kaytaz | katıklı ekmek }
+    names: { en: lahm bi ajeen | sfeeha | lahem bi ajin | lahm bil ajeen | safiha | lahm baajin | lahm bi ajin, ar: صفيحة | لحم بعجين | صفايح, he: ספיחה, tr: biberli ekmek | kaytaz | katıklı ekmek }
   manakish:
     course: main
     method: baked

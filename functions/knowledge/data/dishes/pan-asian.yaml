@@ -46,7 +46,7 @@ dishes:
     defining: wheat noodles 220
     usual: chicken stock 400, chicken 70, bok choy 50, scallion 8, soy sauce 12, vegetable oil 5
     occasional: egg, sesame oil, fish sauce, celery, dried shrimp
-    names: { en: soup noodles | noodles in soup | noodles in broth | yat ka mein | yet ca mein | soup chow, es: sopa de tallarines, fr: soupe de nouilles, it: zuppa di noodles, de: asiatische nudelsuppe, pt: sopa de noodles, nl: noedelsoep, sv: nudelsoppa, pl: zupa z makaronem, cs: nudlová polévka, ru: суп с лапшой, uk: суп з локшиною, bg: супа с нудли, el: σούπα με νουντλς, tr: noodle çorbası, ar: شوربة نودلز, he: מרק אטריות, hi: नूडल सूप, id: mie kuah, ms: mee sup | mee celup | mee racun | mee tarik | mi sup, zh: 汤面 | 清汤面 }
+    names: { en: soup noodles | noodles in soup | noodles in broth | yat ka mein | yet ca mein | soup chow, es: sopa de tallarines, fr: soupe de nouilles, it: zuppa di noodles, de: asiatische nudelsuppe, pt: sopa de noodles | sobá de, nl: noedelsoep, sv: nudelsoppa, pl: zupa z makaronem, cs: nudlová polévka, ru: суп с лапшой, uk: суп з локшиною, bg: супа с нудли, el: σούπα με νουντλς, tr: noodle çorbası, ar: شوربة نودلز, he: מרק אטריות, hi: नूडल सूप, id: mie kuah, ms: mee sup | mee celup | mee racun | mee tarik | mi sup, zh: 汤面 | 清汤面 }
   spring roll:
     course: starter
     method: deep-fried

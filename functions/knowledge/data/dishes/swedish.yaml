@@ -274,7 +274,7 @@ dishes:
     method: baked
     english: almond cream bun
     defining: sweet yeast dough 58, marzipan 26, whipped cream 42
-    names: { sv: semlor }
+    names: { sv: semlor | hetvägg }
 
   prinsesstårta:
     course: dessert
@@ -488,7 +488,7 @@ dishes:
     english: almond macaroon with buttercream
     defining: marzipan 22, egg white 5, buttercream 22
     usual: dark chocolate 9
-    names: { sv: chokladbiskvi | biskvier }
+    names: { sv: chokladbiskvi | biskvier | sarah bernhardt }
 
   kärleksmums:
     course: dessert
@@ -650,4 +650,97 @@ dishes:
     defining: cream 90
     usual: pork 160, onion 35, vegetable stock 60, butter 8, wheat flour 6, salt 1
     occasional: soy sauce, mustard
-    names: { sv: gräddgryta | paprikagryta | fläskfilégryta | kasslergryta | korvgryta | kebabgryta }
+    names: { sv: gräddgryta | paprikagryta | fläskfilégryta | kasslergryta | korvgryta | kebabgryta | jägargryta | viltgryta | älggryta | hjortgryta | whiskeykyckling | whiskykyckling | kycklinggryta med curry }
+
+  frestelse:
+    course: main
+    method: baked
+    english: creamy potato bake
+    generic: true
+    defining: potato 230, cream 100
+    usual: onion 45, breadcrumbs 8, butter 10, salt 1.5
+    occasional: cheese
+    names: { sv: frestelse }
+
+  oxfilépasta:
+    course: main
+    english: pasta with beef fillet in cream sauce
+    defining: pasta 230, beef tenderloin 110
+    usual: cream 100, mushroom 40, onion 20, parmesan 10, salt 1
+    occasional: soy sauce
+    names: { sv: oxfilépasta }
+
+  skärgårdssill:
+    course: starter
+    english: herring in a creamy roe sauce
+    defining: herring 70
+    usual: sour cream 30, mayonnaise 20, fish roe 8, dill 1
+    names: { sv: skärgårdssill }
+
+  gräddbulle:
+    course: dessert
+    english: chocolate-coated marshmallow treat
+    defining: egg white 6, sugar 14, chocolate 9
+    usual: wafer 3
+    occasional: desiccated coconut
+    names: { sv: gräddbullar | mums-mums }
+
+  radiokaka:
+    course: dessert
+    english: chocolate and biscuit fridge cake
+    defining: chocolate 30, graham cracker 22
+    usual: coconut oil 15, egg 10, sugar 8
+
+  vetebulle:
+    course: dessert
+    method: baked
+    english: sweet bun
+    generic: true
+    defining: sweet yeast dough 75
+    usual: butter 8, sugar 8
+    occasional: almond
+    names: { sv: bulle | vetebulle }
+
+  pizza bussola:
+    course: main
+    english: pizza with ham and shrimp
+    like: pizza
+    defining: ham 55, shrimp 55
+    names: { sv: pizza tomaso | pizza tomasso | bussola | pizza rimini }
+
+  swedish marinara pizza:
+    course: main
+    english: pizza with shrimp and mussels
+    like: pizza
+    usual: shrimp 55, mussel 45
+    names: { sv: pizza marinara }
+
+  swedish four seasons pizza:
+    course: main
+    english: pizza with ham, shrimp, mussels and mushrooms
+    like: pizza quattro stagioni
+    usual: shrimp 35, mussel 30
+    names: { sv: quattro stagioni | pizza quattro stagioni }
+
+  pizza opera:
+    course: main
+    english: pizza with ham and tuna
+    like: pizza
+    usual: ham 55, canned tuna 55
+
+  toscapäron:
+    course: dessert
+    method: baked
+    english: pears baked under almond toffee
+    main: pear
+    defining: pear 150, almond 18
+    usual: butter 14, sugar 16, wheat flour 4, milk 8
+    names: { sv: toscaäpplen }
+
+  ugnsfalukorv:
+    course: main
+    method: baked
+    english: baked sausage with cheese and mustard
+    defining: bologna 170
+    usual: cheese 25, tomato 40, onion 25, mustard 8
+    names: { sv: ugnsfalu | falukorv i ugn | ugnsbakad falukorv | ugnsstekt falukorv | ugnstekt falukorv }

@@ -156,7 +156,7 @@ mustard:
   allergens: [mustard]
   role: sauce
   serving: 10
-  names: { en: yellow mustard | american mustard | brown mustard | spicy mustard | deli mustard | sweet mustard | french mustard | kasundi | mostarda | gulden's | violet mustard | moutarde | senape | ballpark mustard | sorse | shorsay | shorshay | sarso, es: mostaza, fr: moutarde | à la diable, it: senape | mostarda, de: senf | mostrich, pt: mostarda, nl: mosterd, sv: senap | senaps, pl: musztarda | musztardowy, cs: hořčice | hořčičný | hořčicovo | plnotučná hořčice, ru: горчица | горчичный | горчичка, uk: гірчиця | гірчичний, bg: горчица | горчичен | синап, el: μουστάρδα | σινάπι, tr: hardal | hardallı, ar: خردل | مستردة | ماسترد | مسطردة | موتارد, he: חרדל, hi: सरसों | मस्टर्ड, th: มัสตาร์ด, vi: mù tạt | mù tạc, id: moster | mustar, ms: mustard, zh: 芥末 | 芥末酱 | 黄芥末 | 芥辣, ja: マスタード, ko: 겨자 }
+  names: { en: yellow mustard | american mustard | brown mustard | spicy mustard | deli mustard | sweet mustard | french mustard | kasundi | mostarda | gulden's | violet mustard | moutarde | senape | ballpark mustard | sorse | shorsay | shorshay | sarso, es: mostaza, fr: moutarde | à la diable, it: senape | mostarda, de: senf | mostrich | senferzeugnisse, pt: mostarda, nl: mosterd, sv: senap | senaps, pl: musztarda | musztardowy, cs: hořčice | hořčičný | hořčicovo | plnotučná hořčice, ru: горчица | горчичный | горчичка, uk: гірчиця | гірчичний, bg: горчица | горчичен | синап, el: μουστάρδα | σινάπι, tr: hardal | hardallı, ar: خردل | مستردة | ماسترد | مسطردة | موتارد, he: חרדל, hi: सरसों | मस्टर्ड, th: มัสตาร์ด, vi: mù tạt | mù tạc, id: moster | mustar, ms: mustard, zh: 芥末 | 芥末酱 | 黄芥末 | 芥辣, ja: マスタード, ko: 겨자 }
 
 english mustard:
   is: mustard

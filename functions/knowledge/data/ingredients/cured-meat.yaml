@@ -28,7 +28,7 @@ serrano ham:
   nearest: true
   per100g: { kcal: 195, protein: 27.8, carb: 0.3, fat: 8.3, fibre: 0, sugar: 0, sodium: 2695 }
   serving: 50
-  names: { en: jamon | jamón serrano | jamón ibérico | iberico ham | iberian ham | pata negra | spanish ham, es: jamón serrano | jamón ibérico | paleta ibérica | jamón de bellota | serrana | pernil ibèric | xamón, de: serranoschinken, nl: serranoham, ru: хамон, uk: хамон, bg: хамон, zh: 伊比利亚火腿, ja: ハモンセラーノ | ハモン | セラーノ, ko: 하몽, he: חמון, el: χαμόν, th: เซอร์ราโน | ฮามอน }
+  names: { en: jamon | jamón serrano | jamón ibérico | iberico ham | iberian ham | pata negra | spanish ham, es: jamón serrano | jamón ibérico | paleta ibérica | jamón de bellota | serrana | pernil ibèric | xamón | serrano, de: serranoschinken, nl: serranoham, ru: хамон, uk: хамон, bg: хамон, zh: 伊比利亚火腿, ja: ハモンセラーノ | ハモン | セラーノ, ko: 하몽, he: חמון, el: χαμόν, th: เซอร์ราโน | ฮามอน }
 
 speck:
   is: ham

@@ -17,7 +17,7 @@ gluten:
   tags: [grain]
   role: seasoning
   serving: 10
-  names: { en: cereals containing gluten, es: gluten, fr: gluten, it: glutine, de: gluten | glutenhaltiges getreide | klebereiweiß, pt: glúten, nl: gluten, sv: gluten, pl: gluten, cs: lepek | lepku, ru: глютен | клейковина, uk: глютен, bg: глутен, el: γλουτένη, tr: gluten | glüten, ar: غلوتين | جلوتين, he: גלוטן, hi: ग्लूटेन | ग्लूटन, th: กลูเตน, vi: gluten, id: gluten, ms: gluten, zh: 麸质, ja: グルテン, ko: 글루텐 }
+  names: { en: cereals containing gluten, es: gluten | tacc, fr: gluten, it: glutine, de: gluten | glutenhaltiges getreide | klebereiweiß, pt: glúten, nl: gluten, sv: gluten | glutenhaltiga spannmål, pl: gluten, cs: lepek | lepku, ru: глютен | клейковина, uk: глютен, bg: глутен, el: γλουτένη, tr: gluten | glüten, ar: غلوتين | جلوتين, he: גלוטן, hi: ग्लूटेन | ग्लूटन, th: กลูเตน, vi: gluten, id: gluten, ms: gluten, zh: 麸质, ja: グルテン, ko: 글루텐 }
 
 wheat:
   is: gluten
@@ -26,7 +26,7 @@ wheat:
   tags: [fodmap]
   role: starch
   serving: 40
-  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun | gothambu | godhuma, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ | व्हीट | गहू, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
+  names: { en: durum | durum wheat | wheat germ | wheat protein | wheaten | triticale | gehun | gothambu | godhuma, es: trigo | mote de trigo | escanda, fr: blé | froment | blé dur, it: grano | frumento | grano duro | grano arso | senatore cappelli | tumminia | timilia | saragolla | russello | perciasacchi | poolish | cuccia | biga | solina, de: weizen | hartweizen | weizeneiweiß | weizenprotein | weizenkeime | weichweizen | sonnenweizen | weizenkörner | urkorn | weizenerzeugnisse, pt: trigo, nl: tarwe | tarwe-eiwit | tarweeiwit | eenkoorn, sv: vete | vetekärnor, pl: pszenica | pszenny | pszeniczny, cs: pšenice | pšeničný, ru: пшеница | пшеничный | пшенично, uk: пшениця | пшеничний | артек, bg: пшеница | пшеничен | жито | грухана пшеница, el: σιτάρι | σίτου | στάρι, tr: buğday | aşurelik buğday | ruşeym | gendime, ar: قمح | حنطة, he: חיטה, hi: गेहूं | गेहूँ | व्हीट | गहू, th: ข้าวสาลี, vi: lúa mì, id: gandum, ms: gandum, zh: 小麦 | 麦 | 麦香 | 麦仁, ja: 小麦 | こむぎ | 国産小麦 | 小麦胚芽, ko: 밀 | 우리밀 }
 
 wheat flour:
   is: wheat

@@ -157,7 +157,7 @@ lupin:
   per100g: { kcal: 116, protein: 15.6, carb: 9.3, fat: 2.9, fibre: 2.8, sugar: 0, sodium: 240 }
   allergens: [lupin]
   serving: 50
-  names: { en: lupine | lupini | lupin bean | lupin flour | lupini bean, es: altramuz | altramuces | chochos, fr: lupin, it: lupini | lupino, de: lupine | lupinen, pt: tremoço | tremoços, nl: lupine, sv: lupin, pl: łubin, cs: vlčí bob | lupina, ru: люпин, uk: люпин, bg: лупина, el: λούπινο | λούπινα, tr: acı bakla | lüpen, ar: ترمس, he: תורמוס, hi: ल्यूपिन, th: ลูพิน, vi: đậu lupin, id: lupin | kacang lupin, ms: lupin, zh: 羽扇豆, ja: ルピナス | ルピン豆, ko: 루핀 }
+  names: { en: lupine | lupini | lupin bean | lupin flour | lupini bean, es: altramuz | altramuces | chochos, fr: lupin, it: lupini | lupino, de: lupine | lupinen | lupinenerzeugnisse, pt: tremoço | tremoços, nl: lupine, sv: lupin, pl: łubin, cs: vlčí bob | lupina, ru: люпин, uk: люпин, bg: лупина, el: λούπινο | λούπινα, tr: acı bakla | lüpen, ar: ترمس, he: תורמוס, hi: ल्यूपिन, th: ลูพิน, vi: đậu lupin, id: lupin | kacang lupin, ms: lupin, zh: 羽扇豆, ja: ルピナス | ルピン豆, ko: 루핀 }
 
 soy:
   is: legume
@@ -165,7 +165,7 @@ soy:
   per100g: { kcal: 172, protein: 18.2, carb: 8.4, fat: 9, fibre: 6, sugar: 3, sodium: 1 }
   allergens: [soy]
   serving: 30
-  names: { en: soya | soybean | soy bean | soya bean | soja | soy nuts | okara | black soybean | kuromame, es: soja | soya, fr: soja | soya, it: soia, de: soja | sojabohnen | sojaeiweiß, pt: soja, nl: soja | sojabonen | sojaeiwit | sojaeiwitten | soja-eiwit, sv: soja | sojabönor, pl: soja | sojowy | soi | białko sojowe | papier sojowy, cs: sója | sójový | sojové boby | sójový papír, ru: соя | соевый | сои | мамэнори | маменори | соевая бумага, uk: соя | соєвий | сої | маменорі | соєвий папір, bg: соя | соев, el: σόγια | σόγιας, tr: soya | soya fasulyesi, ar: صويا | فول الصويا, he: סויה, hi: सोया | सोयाबीन, th: ถั่วเหลือง, vi: đậu nành | đậu tương | đỗ tương | nành, id: kedelai | kacang kedelai | kedele, ms: soya | kacang soya, zh: 大豆 | 黄豆 | 黑豆 | 豆制品 | 豆渣 | 豆腐渣, ja: 大豆 | だいず | 黒豆 | おから | ソイビーンズ | ソイ | うの花, ko: 대두 | 콩 | 검은콩 | 서리태 | 비지 | 소이 | 검정콩 | 흑태 | 약콩 | 메주콩 | 백태 | 콩비지 }
+  names: { en: soya | soybean | soy bean | soya bean | soja | soy nuts | okara | black soybean | kuromame, es: soja | soya, fr: soja | soya, it: soia, de: soja | sojabohnen | sojaeiweiß | sojaerzeugnisse, pt: soja, nl: soja | sojabonen | sojaeiwit | sojaeiwitten | soja-eiwit, sv: soja | sojabönor, pl: soja | sojowy | soi | białko sojowe | papier sojowy, cs: sója | sójový | sojové boby | sójový papír, ru: соя | соевый | сои | мамэнори | маменори | соевая бумага, uk: соя | соєвий | сої | маменорі | соєвий папір, bg: соя | соев, el: σόγια | σόγιας, tr: soya | soya fasulyesi, ar: صويا | فول الصويا, he: סויה, hi: सोया | सोयाबीन, th: ถั่วเหลือง, vi: đậu nành | đậu tương | đỗ tương | nành, id: kedelai | kacang kedelai | kedele, ms: soya | kacang soya, zh: 大豆 | 黄豆 | 黑豆 | 豆制品 | 豆渣 | 豆腐渣, ja: 大豆 | だいず | 黒豆 | おから | ソイビーンズ | ソイ | うの花, ko: 대두 | 콩 | 검은콩 | 서리태 | 비지 | 소이 | 검정콩 | 흑태 | 약콩 | 메주콩 | 백태 | 콩비지 }
 
 edamame:
   is: soy
@@ -263,7 +263,7 @@ soy protein:
   sometimes: [gluten]
   tags: [processed]
   serving: 100
-  names: { en: textured vegetable protein | tvp | soy mince | soya mince | soya chunks | soy meat | soy curls | soy chorizo | soyrizo | nutrela | meal maker | soya granules | soya nuggets, es: soja texturizada | carne de soya, fr: protéines de soja, it: granulare di soia | proteine di soia, de: sojaschnetzel | sojahack | sojafleisch | sojagranulat | sojaprotein | sojagehacktes | sojageschnetzeltes | sojachunks | sojamedaillons | sojastreifen | sojawürfel, pt: carne de soja | proteína de soja, nl: sojabrokken | sojagehakt, sv: sojafärs | oumph, pl: kotlety sojowe | granulat sojowy, cs: sójové maso | sójové nudličky | sójové kostky, ru: соевое мясо, uk: соєве м'ясо, bg: соева кайма, el: κιμάς σόγιας, tr: soya kıyması | soya eti, ar: بروتين الصويا, he: שבבי סויה | חלבון סויה, hi: सोया चंक्स | सोया बड़ी | न्यूट्री | सोया चंक, th: โปรตีนเกษตร, vi: đạm đậu nành | cá chay, id: protein kedelai, ms: protein soya, zh: 大豆蛋白, ja: 大豆ミート | ソイミート | 大豆たんぱく, ko: 콩고기 | 콩단백 }
+  names: { en: textured vegetable protein | tvp | soy mince | soya mince | soya chunks | soy meat | soy curls | soy chorizo | soyrizo | nutrela | meal maker | soya granules | soya nuggets, es: soja texturizada | carne de soya, fr: protéines de soja, it: granulare di soia | proteine di soia, de: sojaschnetzel | sojahack | sojafleisch | sojagranulat | sojaprotein | sojagehacktes | sojageschnetzeltes | sojachunks | sojamedaillons | sojastreifen | sojawürfel, pt: carne de soja | proteína de soja | pts | pvt, nl: sojabrokken | sojagehakt, sv: sojafärs | oumph, pl: kotlety sojowe | granulat sojowy, cs: sójové maso | sójové nudličky | sójové kostky, ru: соевое мясо, uk: соєве м'ясо, bg: соева кайма, el: κιμάς σόγιας, tr: soya kıyması | soya eti, ar: بروتين الصويا, he: שבבי סויה | חלבון סויה, hi: सोया चंक्स | सोया बड़ी | न्यूट्री | सोया चंक, th: โปรตีนเกษตร, vi: đạm đậu nành | cá chay, id: protein kedelai, ms: protein soya, zh: 大豆蛋白, ja: 大豆ミート | ソイミート | 大豆たんぱく, ko: 콩고기 | 콩단백 }
 
 soy lecithin:
   is: soy

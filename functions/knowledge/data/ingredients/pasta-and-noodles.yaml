@@ -82,7 +82,7 @@ penne:
   is: pasta
   usda: 169751
   per100g: { kcal: 157, protein: 5.8, carb: 30.6, fat: 0.9, fibre: 1.8, sugar: 0.6, sodium: 131 }
-  names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne, fr: penne, it: penne | pennette, de: penne | rigati | röhrennudeln, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا | مكرونة قلم, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
+  names: { en: penne rigate | pennette | mostaccioli | pennoni, es: penne | pasta pluma | plumas de pasta, fr: penne, it: penne | pennette, de: penne | rigati | röhrennudeln, pt: penne, nl: penne, sv: penne, pl: penne, cs: penne, ru: пенне, uk: пенне, bg: пене, el: πένες | πέννες, tr: kalem makarna | penne, ar: بيني | بنه | بينا | مكرونة قلم, he: פנה, hi: पेने, th: เพนเน่, vi: nui ống, id: penne, ms: penne, zh: 笔管面 | 斜管面 | 长通粉, ja: ペンネ, ko: 펜네 }
 
 rigatoni:
   is: pasta

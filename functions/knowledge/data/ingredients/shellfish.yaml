@@ -25,7 +25,7 @@ crustacean:
   per100g: { kcal: 99, protein: 24, carb: 0.2, fat: 0.3, fibre: 0, sugar: 0, sodium: 111 }
   tags: [crustacean]
   english: shellfish
-  names: { es: crustáceos, fr: crustacés, it: crostacei, de: krebstiere | krustentiere | krustentier, pt: crustáceos, nl: schaaldieren, sv: kräftdjur, pl: skorupiaki, cs: korýši, ru: ракообразные, uk: ракоподібні, bg: ракообразни, el: καρκινοειδή | μαλακόστρακα, tr: kabuklular, ar: قشريات, he: סרטנאים, hi: क्रस्टेशियन, th: ครัสเตเชียน, vi: giáp xác, id: krustasea, ms: krustasia, zh: 甲壳类 | 甲壳纲 | 甲壳纲类动物 | 甲壳纲动物, ja: 甲殻類, ko: 갑각류 }
+  names: { es: crustáceos, fr: crustacés, it: crostacei, de: krebstiere | krustentiere | krustentier | krebstiererzeugnisse, pt: crustáceos, nl: schaaldieren, sv: kräftdjur, pl: skorupiaki, cs: korýši, ru: ракообразные, uk: ракоподібні, bg: ракообразни, el: καρκινοειδή | μαλακόστρακα, tr: kabuklular, ar: قشريات, he: סרטנאים, hi: क्रस्टेशियन, th: ครัสเตเชียน, vi: giáp xác, id: krustasea, ms: krustasia, zh: 甲壳类 | 甲壳纲 | 甲壳纲类动物 | 甲壳纲动物, ja: 甲殻類, ko: 갑각류 }
 
 mollusc:
   is: shellfish
@@ -34,7 +34,7 @@ mollusc:
   per100g: { kcal: 172, protein: 23.8, carb: 7.4, fat: 4.5, fibre: 0, sugar: 0, sodium: 369 }
   tags: [mollusc]
   english: shellfish
-  names: { en: mollusk | bivalve | hoi, es: moluscos, fr: mollusques | coquillages, it: molluschi, de: weichtiere, pt: moluscos, nl: weekdieren | schelpdieren, sv: blötdjur, pl: mięczaki, cs: měkkýši, ru: моллюски | ракушки морские, uk: молюски, bg: мекотели, el: μαλάκια | φούσκες | πεταλίδες, tr: yumuşakçalar, ar: رخويات, he: רכיכות, hi: मोलस्क, th: หอย, vi: nhuyễn thể | thân mềm, id: moluska, ms: moluska, zh: 贝类 | 软体动物 | 贝 | 头足类 | 介贝类, ja: 貝 | 貝類 | 軟体類 | 軟体動物 | 頭足類, ko: 조개류 | 패류 | 연체류 }
+  names: { en: mollusk | bivalve | hoi, es: moluscos | cefalópodos | bivalvos, fr: mollusques | coquillages | céphalopodes, it: molluschi | cefalopodi | bivalvi, de: weichtiere | weichtiererzeugnisse, pt: moluscos | cefalópodes, nl: weekdieren | schelpdieren, sv: blötdjur, pl: mięczaki, cs: měkkýši, ru: моллюски | ракушки морские, uk: молюски, bg: мекотели, el: μαλάκια | φούσκες | πεταλίδες, tr: yumuşakçalar, ar: رخويات, he: רכיכות, hi: मोलस्क, th: หอย, vi: nhuyễn thể | thân mềm, id: moluska, ms: moluska, zh: 贝类 | 软体动物 | 贝 | 头足类 | 介贝类, ja: 貝 | 貝類 | 軟体類 | 軟体動物 | 頭足類, ko: 조개류 | 패류 | 연체류 }
 
 shrimp:
   is: crustacean

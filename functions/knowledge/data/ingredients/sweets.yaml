@@ -267,7 +267,7 @@ almond toffee:
   tags: [dairy, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: heath bar | daim | skor | almond roca | heath, id: toblerone | silverqueen | silver queen, el: μάντολα }
+  names: { en: heath bar | daim | skor | almond roca | heath, id: toblerone | silverqueen | silver queen, el: μάντολα, sv: toscatäcke | toscasmet | toscagratinerad }
 
 pecan caramel cluster:
   is: pecan
@@ -416,7 +416,7 @@ graham cracker:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, fr: petit-beurre, de: butterkeks, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט, ja: グラハム, ar: دايجستف }
+  names: { en: graham | digestive biscuit | biscuit crumbs | marie biscuit | graham crumbs | tea biscuit, es: galleta maría, pt: bolacha maria | biscoito maisena | biscoito maizena | bolacha maizena, sv: digestive | digestivekex | mariekex, nl: mariakaakje, tr: bisküvi | petibör | pötibör | burçak, he: ביסקוויט, ja: グラハム, ar: دايجستف }
 
 ladyfinger:
   is: wheat

@@ -546,7 +546,7 @@ celery:
   per100g: { kcal: 14, protein: 0.7, carb: 3, fat: 0.2, fibre: 1.6, sugar: 1.3, sodium: 80 }
   allergens: [celery]
   serving: 30
-  names: { en: celery sticks | celery stalk | chinese celery | celery leaf | celery hearts, es: apio, fr: céleri, it: sedano, de: sellerie | staudensellerie | stangensellerie | selleriestangen, pt: aipo | salsão, nl: selderij | bleekselderij | selder, sv: selleri | stjälkselleri, pl: seler | seler naciowy, cs: celer | řapíkatý celer | celerový, ru: сельдерей, uk: селера, bg: целина | селъри, el: σέλινο | σέλερι, tr: kereviz | kereviz sapı, ar: كرفس, he: סלרי | כרפס, hi: सेलेरी | अजमोद, th: ขึ้นฉ่าย | คื่นช่าย | คึ่นช่าย | เซเลอรี่, vi: cần tây | cần tàu | cần | cần tỏi, id: seledri, ms: saderi | daun sup, zh: 芹菜 | 西芹 | 香芹 | 芹, ja: セロリ, ko: 셀러리 | 샐러리 }
+  names: { en: celery sticks | celery stalk | chinese celery | celery leaf | celery hearts, es: apio, fr: céleri, it: sedano, de: sellerie | staudensellerie | stangensellerie | selleriestangen | sellerieerzeugnisse, pt: aipo | salsão, nl: selderij | bleekselderij | selder, sv: selleri | stjälkselleri, pl: seler | seler naciowy, cs: celer | řapíkatý celer | celerový, ru: сельдерей, uk: селера, bg: целина | селъри, el: σέλινο | σέλερι, tr: kereviz | kereviz sapı, ar: كرفس, he: סלרי | כרפס, hi: सेलेरी | अजमोद, th: ขึ้นฉ่าย | คื่นช่าย | คึ่นช่าย | เซเลอรี่, vi: cần tây | cần tàu | cần | cần tỏi, id: seledri, ms: saderi | daun sup, zh: 芹菜 | 西芹 | 香芹 | 芹, ja: セロリ, ko: 셀러리 | 샐러리 }
 
 celeriac:
   is: celery

@@ -10,7 +10,7 @@ pastry cream:
   serving: 55
   defining: milk 64, egg yolk 11, sugar 16
   usual: cornstarch 4, wheat flour 2, butter 3, vanilla 0.2
-  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем | крем патисьер | крем дипломат | крем муслин | крем пломбир, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém, ko: 크렘파티시에 }
+  names: { en: bavarian cream | creme pat | diplomat cream | creme diplomate | crémeux | namelaka | creme patissiere | boston cream | boston kreme | bavarian kreme | chiboust | cremeaux, es: crema pastelera, fr: crème pâtissière | crème diplomate, it: crema pasticcera | crema alla vaniglia | crema chantilly | crema all'uovo, pt: creme de confeiteiro | creme confeiteiro, nl: banketbakkersroom, sv: vaniljkräm, ru: заварной крем | крем патисьер | крем дипломат | крем муслин | крем пломбир, uk: заварний крем, bg: баварски крем | сладкарски крем, tr: pastacı kreması, ar: كريم باتيسيير, he: קרם פטיסייר | קרם וניל | פטיסייר | קרם דיפלומט | מוסלין | דיפלומט, zh: 克林姆 | 奶酥, ja: ディプロマット, el: κρέμα πατισερί | κρέμα ζαχαροπλαστικής, pl: krem budyniowy, cs: žloutkový krém, ko: 크렘파티시에 }
 
 ice cream:
   role: sweet

@@ -188,7 +188,7 @@ flavoured cream:
   english: cream
   usual: cream 45, crème fraîche 30, milk 23, cornstarch 2
   occasional: egg yolk, gelatin, soy lecithin
-  names: { de: creme | crème | cremes | espuma, sv: kräm | crème | creme | cremeux, nl: crème | creme, pl: krem, cs: krém, ru: крем, uk: крем, bg: крем, el: κρέμα }
+  names: { de: creme | crème | cremes | espuma, sv: kräm | crème | creme | cremeux, nl: crème | creme, pl: krem, cs: krém, ru: крем, uk: крем, bg: крем, el: κρέμα, it: crema }
 
 bound sauce:
   role: sauce
@@ -468,7 +468,7 @@ crab stick salad filling:
   defining: surimi 55, mayonnaise 32
   usual: egg 13
   occasional: shrimp
-  names: { es: txaka | chaka | chatka }
+  names: { es: txaka | chaka | chatka | ensalada de cangrejo | ensaladilla de cangrejo }
 
 garlic and chili oil:
   role: fat
@@ -761,7 +761,7 @@ sugo di mare:
   english: seafood sauce
   defining: tomato sauce 60
   usual: seafood 60, white fish 15, olive oil 8
-  names: { it: alla bucaniera | alla corsara | del pirata | alla pirata | del marinaio | alla scogliera | alla viareggina | alla chioggiotta | tutto mare | alla lampara }
+  names: { it: alla bucaniera | alla corsara | del pirata | alla pirata | del marinaio | alla scogliera | alla viareggina | alla chioggiotta | tutto mare | alla lampara | all'amalfitana | alla posillipo | alla positanese }
 
 busara:
   role: sauce
@@ -778,7 +778,7 @@ sugo di acciughe:
   defining: tomato sauce 70
   usual: anchovy 8, olive 10, caper 4
   occasional: breadcrumbs, pine nut
-  names: { it: alla gaetana | alla siracusana | alla sangiovanniello | alla sangiovannello }
+  names: { it: alla gaetana | alla siracusana | alla sangiovanniello | alla sangiovannello | alla gennaro }
 
 carlofortina:
   role: sauce
@@ -809,3 +809,11 @@ bourbon barbecue sauce:
   like: barbecue sauce
   defining: bourbon 6
   names: { en: bourbon bbq }
+
+sugo di cozze:
+  role: sauce
+  serving: 130
+  english: mussel and tomato sauce
+  defining: mussel 55
+  usual: tomato sauce 65, olive oil 8, garlic 1
+  names: { it: alla tarantina }

@@ -303,7 +303,7 @@ italian green sauce:
   defining: parsley 32, olive oil 48
   usual: caper 7, anchovy 5, vinegar 5, garlic 2
   occasional: bread, egg, mustard
-  names: { it: bagnetto verde | bagnet verd | bagnetto, es: salsa mery | salsa meri }
+  names: { it: bagnetto verde | bagnet verd | bagnetto | salsa verde, es: salsa mery | salsa meri }
 
 gremolata:
   role: topping
