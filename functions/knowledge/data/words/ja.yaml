@@ -31,7 +31,7 @@ words:
   baked: ベイクド オーブン焼き
   roasted: ロースト
   steamed: 蒸し 蒸 せいろ蒸し 蒸籠蒸し
-  boiled: 茹で ゆで ボイル 湯引き 塩ゆで 塩茹で 釜揚げ
+  boiled: 茹で ゆで ボイル 湯引き 塩ゆで 塩茹で 釜揚げ 湯で
   braised: 煮 煮込み 煮込 炊き 炊 いために にこみ
   smoked: 燻製 スモーク
   raw: 生 レア

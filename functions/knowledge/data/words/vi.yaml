@@ -25,7 +25,7 @@ words:
   raw: sống tái
   breaded: chiên-xù xù tẩm-bột-xù
   battered: tẩm-bột lăn-bột chiên-bột chiên-giòn-bột bao-bột nhúng-bột
-  crispy: giòn chiên-giòn giòn-rụm dòn chiên-dòn da-giòn
+  crispy: giòn chiên-giòn giòn-rụm dòn chiên-dòn da-giòn giòn-da
   cheesy: kéo-sợi
   stuffed: nhồi dồn độn
   marinated: ướp
