@@ -84,7 +84,7 @@ export function createAllergenFinder({ catalog, rules, wording, resolveTerm }) {
     }
     const inDish = plate.dish && strengthIn(plate.dish, target);
     if (inDish !== undefined)
-      offer(inDish, 'recipe', `${inDish > OCCASIONAL ? '' : 'some '}${word(plate.dish.key)}`);
+      offer(inDish, 'recipe', inDish > OCCASIONAL ? 'this dish' : 'some versions of this dish');
     const name = spelledIn(plate.line, target);
     if (name) offer(USUAL, 'recipe', `the name “${name}”`);
     if (isSeasonedWith(plate, target)) offer(OCCASIONAL, 'kitchen', 'many dishes of this kind');
