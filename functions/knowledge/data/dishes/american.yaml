@@ -422,7 +422,7 @@ dishes:
     defining: beef liver 170, onion 90
     usual: wheat flour 12, butter 18, gravy 60
     occasional: bacon
-    names: { es: hígado encebollado, de: leber berliner art, pt: fígado acebolado | iscas de fígado, pl: wątróbka z cebulą, ru: печень с луком, uk: печінка з цибулею, cs: játra na cibulce }
+    names: { es: hígado encebollado, de: leber berliner art, pt: fígado acebolado | iscas de fígado, pl: wątróbka z cebulą, ru: печень с луком, uk: печінка з цибулею }
 
   smothered chicken:
     course: main

@@ -228,7 +228,7 @@ dishes:
     english: baked liver and rice
     defining: liver 115, rice 170
     usual: scallion 36, egg 36, yogurt 52, vegetable oil 14, wheat flour 5, salt 2
-    names: { bg: дроб сарма }
+    names: { bg: дроб сарма | дроб сърма }
 
   sach:
     course: main

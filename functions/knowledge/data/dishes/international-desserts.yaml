@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: sponge 60, cream 35, sugar 12, fruit 25
     occasional: almond, hazelnut, chocolate, gelatin
-    names: { fr: entremets, pt: sobremesa do dia, tr: tatlısı, ar: حلى | حلا | تحلية | حلوى, ru: десерт, uk: десерт, bg: десерт, cs: dezert, pl: deser, el: επιδόρπιο | γλύκισμα }
+    names: { fr: entremets, pt: sobremesa do dia, tr: tatlısı, ar: حلى | حلا | تحلية | حلوى, el: γλύκισμα }
 
   cake:
     course: dessert

@@ -382,7 +382,7 @@ dishes:
     defining: potato 290
     usual: butter 16
     occasional: sour cream, cheddar, margarine
-    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio, ru: картофель в мундире | крошка-картошка, uk: картопля в мундирі, pl: ziemniak w mundurku | ziemniaki w mundurkach, el: πατάτα οφτή | οφτές πατάτες | πατάτα τζάκετ, hi: बेक्ड पोटैटो }
+    names: { en: jacket potato | jacket | jackets | baked spud | jacket spud | stuffed potato | spud, es: papa al horno, fr: pomme au four, de: ofenkartoffel | folienkartoffel, nl: gepofte aardappel, sv: bakad potatis | bakpotatis, ja: ベイクドポテト, ar: بطاطا مشوية | بيكد بوتيتو, he: תפוח אדמה אפוי, th: มันอบ, bg: печен картоф, cs: pečená brambora | brambora v alobalu, it: patata al cartoccio | patate al cartoccio, ru: крошка-картошка, el: πατάτα οφτή | οφτές πατάτες | πατάτα τζάκετ, hi: बेक्ड पोटैटो }
 
   potato salad:
     course: side
@@ -420,7 +420,7 @@ dishes:
     method: steamed
     usual: broccoli 60, carrot 45, green bean 40, butter 6, salt 0.5
     occasional: margarine
-    names: { en: vegetable medley | buttered vegetables, fr: jardinière de légumes, de: kaisergemüse | leipziger allerlei, el: βραστά λαχανικά | λαχανικά ατμού, ru: овощи на пару }
+    names: { en: vegetable medley | buttered vegetables, fr: jardinière de légumes, de: kaisergemüse | leipziger allerlei }
 
   roast chicken:
     course: main
