@@ -243,7 +243,7 @@ dishes:
   s'mores:
     course: dessert
     defining: marshmallow 28, graham cracker 30, milk chocolate 28
-    names: { en: smores | s'more, he: סמורס, ja: スモア }
+    names: { en: smores | s'more, he: סמורס, ja: スモア, ar: سمورز }
 
   fudge:
     course: dessert

@@ -90,7 +90,7 @@ dishes:
     defining: bread 105
     usual: deli turkey 70, bacon 26, lettuce 19, tomato 38, mayonnaise 23, dough improver 0.5, cheese 21
     occasional: ham, egg
-    names: { en: club | turkey club | clubhouse sandwich | triple decker, ru: клаб-сэндвич, uk: клаб-сендвіч, bg: клуб сандвич, el: κλαμπ σάντουιτς | κλαμπ, tr: kulüp sandviç, ar: كلوب ساندويتش | كلوب ساندويش | كلوب, hi: क्लब सैंडविच, th: คลับแซนด์วิช, zh: 总汇三明治 | 公司三文治 | 公司治, ja: クラブハウスサンド, ko: 클럽샌드위치, he: קלאב סנדוויץ' | כריך קלאב | קלאב }
+    names: { en: club | turkey club | clubhouse sandwich | triple decker, ru: клаб-сэндвич, uk: клаб-сендвіч, bg: клуб сандвич, el: κλαμπ σάντουιτς | κλαμπ, tr: kulüp sandviç, ar: كلوب ساندويتش | كلوب ساندويش | كلوب, hi: क्लब सैंडविच | क्लब, th: คลับแซนด์วิช, zh: 总汇三明治 | 公司三文治 | 公司治, ja: クラブハウスサンド, ko: 클럽샌드위치, he: קלאב סנדוויץ' | כריך קלאב | קלאב }
 
   blt:
     course: main

@@ -95,7 +95,7 @@ dishes:
     english: rice-stuffed sausage
     defining: offal 45, rice 120
     usual: tomato 30, onion 20, vegetable oil 15, salt 1.8
-    names: { ar: ممبار, tr: mumbar | bumbar }
+    names: { ar: ممبار, tr: mumbar | bumbar, he: פווארג' }
   basbousa:
     course: dessert
     method: baked

@@ -754,7 +754,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce | tompoes, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce | tompoes, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي | ميلفوي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
 
   opera cake:
     course: dessert

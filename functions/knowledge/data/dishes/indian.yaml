@@ -914,7 +914,7 @@ dishes:
     defining: vegetable stock 270, soy sauce 11
     usual: cabbage 35, carrot 20, wok aromatics 10, cornstarch 8, wheat noodles 22, vegetable oil 7
     occasional: egg
-    names: { hi: मंचाउ सूप | मनचाऊ | मनचाऊ सूप | मंचाऊ | मनचाओ | मंचो, en: manchow }
+    names: { hi: मंचाउ सूप | मनचाऊ | मनचाऊ सूप | मंचाऊ | मनचाओ | मंचो | मैन चाउ, en: manchow }
   gulab jamun:
     course: dessert
     method: deep-fried

@@ -776,7 +776,7 @@ dishes:
     defining: ham 48, mushroom 42
     usual: artichoke 32, olive 16
     occasional: egg, anchovy
-    names: { es: caprichosa, it: capricciosa, ru: капричоза | капричиоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza, ko: 카프리초사, ja: カプリチョーザ, el: καπριτσιόζα }
+    names: { es: caprichosa, it: capricciosa, ru: капричоза | капричиоза, bg: капричоза, uk: капричоза | капрічоза, pl: capriciosa | kapriczioza, ko: 카프리초사, ja: カプリチョーザ, el: καπριτσιόζα, he: קפריצ'וזה }
 
   pizza prosciutto e funghi:
     like: pizza
@@ -834,7 +834,7 @@ dishes:
     defining: pizza dough 230
     usual: mozzarella 90, ham 50, tomato sauce 70, ricotta 40, mushroom 28, olive oil 7
     occasional: egg
-    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone, sv: halvinbakad | dubbelinbakad, hi: कैलज़ोन }
+    names: { it: calzoni | cartocciata | pidone | pitone messinese, ru: кальцоне, bg: калцоне, el: καλτσόνε, ja: カルツォーネ, ko: 깔조네, uk: кальцоне, ar: كالزوني | كالزون, he: קלצונה, th: คาลโซเน่, zh: 披萨饺, tr: kalzone, sv: halvinbakad | dubbelinbakad, hi: कैलज़ोन }
 
   ossobuco:
     course: main

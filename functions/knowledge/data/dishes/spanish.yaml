@@ -694,7 +694,7 @@ dishes:
     method: baked
     defining: cream cheese 85, egg 34
     usual: cream 42, sugar 30, wheat flour 3
-    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크 | 바스크, he: עוגת גבינה באסקית | באסקית, uk: сан-себастьян, pl: sernik baskijski }
+    names: { en: burnt cheesecake | san sebastian cheesecake, es: tarta de queso vasca, ru: сан-себастьян, tr: san sebastian, zh: 巴斯克蛋糕 | 巴斯克芝士蛋糕, ja: バスクチーズケーキ, ko: 바스크치즈케이크 | 바스크, he: עוגת גבינה באסקית | באסקית | סן סבסטיאן, uk: сан-себастьян, pl: sernik baskijski }
 
   tarta de santiago:
     course: dessert

@@ -416,7 +416,7 @@ dishes:
     english: yogurt and mint soup
     defining: yogurt 90
     usual: water 180, rice 35, egg yolk 7, wheat flour 7, butter 8, mint 1, salt 2
-    names: { tr: yayla çorbası | yoğurt çorbası | lebeniye | arabaşı | toyga | ayran aşı | tutmaç | yoğurtlu çorba | dövme çorbası | ayran çorbası, el: τανωμένος σορβάς }
+    names: { tr: yayla çorbası | yoğurt çorbası | lebeniye | arabaşı | toyga | ayran aşı | tutmaç | yoğurtlu çorba | dövme çorbası | ayran çorbası | şiveydiz, el: τανωμένος σορβάς }
   tarhana soup:
     course: soup
     method: boiled

@@ -306,7 +306,7 @@ kashkaval:
   per100g: { kcal: 351, protein: 25.6, carb: 2.1, fat: 26.6, fibre: 0, sugar: 0.6, sodium: 727 }
   serving: 40
   english: yellow cheese
-  names: { en: yellow cheese | kasseri | kasar | kashar | cascaval | kashkawan, pl: żółty ser, bg: кашкавал, el: κασέρι, tr: kaşar | kaşarlı | kaşar peyniri | eski kaşar | taze kaşar, ar: قشقوان | جبنة رومي | رومي | كشكوان | قشقوال, he: קשקבל | גבינה צהובה, cs: kaškaval, ru: кашкавал, uk: кашкавал }
+  names: { en: yellow cheese | kasseri | kasar | kashar | cascaval | kashkawan, pl: żółty ser, bg: кашкавал, el: κασέρι, tr: kaşar | kaşarlı | kaşar peyniri | eski kaşar | taze kaşar, ar: قشقوان | جبنة رومي | رومي | كشكوان | قشقوال | كاشكفال, he: קשקבל | גבינה צהובה, cs: kaškaval, ru: кашкавал, uk: кашкавал }
 
 kefalotyri:
   is: cheese

@@ -368,7 +368,7 @@ orange:
   usda: 169097
   per100g: { kcal: 47, protein: 0.9, carb: 11.8, fat: 0.1, fibre: 2.4, sugar: 9.4, sodium: 0 }
   serving: 70
-  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami | sathukudi, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι | φέτες πορτοκαλιού, tr: portakal | portakallı, ar: برتقال, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
+  names: { en: blood orange | navel orange | seville orange | bitter orange | sour orange | cara cara | santra | valencia orange | mosambi | mousambi | mausambi | musambi | mausami | sathukudi, es: naranja, fr: orange, it: arancia | arance | arancio, de: orange | orangen | apfelsine | blutorange, pt: laranja, nl: sinaasappel | sinaas | appelsien | bloedsinaasappel, sv: apelsin | pomerans | blodapelsin, pl: pomarańcza | pomarańczowy, cs: pomeranč | pomerančový, ru: апельсин | апельсиновый, uk: апельсин | апельсиновий, bg: портокал | портокалов, el: πορτοκάλι | φέτες πορτοκαλιού, tr: portakal | portakallı, ar: برتقال | اورانج, he: תפוז | תפוזים | תפוז דם | אורנג', hi: संतरा | ऑरेंज | मौसंबी | मौसमी जूस | नारंगी, th: ส้ม | ส้มเช้ง | ส้มซ่า, vi: cam, id: jeruk | sunkist, ms: oren | sunquick | sunkist, zh: 橙 | 橙子 | 香橙 | 柳橙 | 鲜橙 | 血橙, ja: オレンジ, ko: 오렌지 }
 
 orange zest:
   is: orange
@@ -465,7 +465,7 @@ passion fruit:
   usda: 169108
   per100g: { kcal: 97, protein: 2.2, carb: 23.4, fat: 0.7, fibre: 10.4, sugar: 11.2, sodium: 28 }
   serving: 25
-  names: { en: passionfruit | maracuja | maracuya | lilikoi | granadilla, es: maracuyá | fruta de la pasión | parchita, fr: fruit de la passion | passion, it: frutto della passione, de: maracuja | passionsfrucht, pt: maracujá, nl: passievrucht, sv: passionsfrukt, pl: marakuja, cs: marakuja | mučenka, ru: маракуйя, uk: маракуя, bg: маракуя, el: φρούτο του πάθους, tr: çarkıfelek, ar: باشن فروت | باشن | باشون فروت, he: פסיפלורה | פשן פרוט, hi: पैशन फ्रूट, th: เสาวรส, vi: chanh dây | chanh leo, id: markisa, ms: markisa, zh: 百香果 | 热情果 | 鸡蛋果, ja: パッションフルーツ, ko: 패션프루트 | 패션후르츠 }
+  names: { en: passionfruit | maracuja | maracuya | lilikoi | granadilla, es: maracuyá | fruta de la pasión | parchita, fr: fruit de la passion | passion, it: frutto della passione, de: maracuja | passionsfrucht, pt: maracujá, nl: passievrucht, sv: passionsfrukt, pl: marakuja, cs: marakuja | mučenka, ru: маракуйя, uk: маракуя, bg: маракуя, el: φρούτο του πάθους, tr: çarkıfelek, ar: باشن فروت | باشن | باشون فروت | فاكهة الآلام, he: פסיפלורה | פשן פרוט, hi: पैशन फ्रूट, th: เสาวรส, vi: chanh dây | chanh leo, id: markisa, ms: markisa, zh: 百香果 | 热情果 | 鸡蛋果, ja: パッションフルーツ, ko: 패션프루트 | 패션후르츠 }
 
 guava:
   is: fruit

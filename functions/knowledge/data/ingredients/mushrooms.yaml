@@ -34,7 +34,7 @@ oyster mushroom:
   is: mushroom
   usda: 168580
   per100g: { kcal: 33, protein: 3.3, carb: 6.1, fat: 0.4, fibre: 2.3, sugar: 1.1, sodium: 18 }
-  names: { en: pleurotus | pleurote | abalone mushroom, es: seta de ostra | gírgola | champiñón ostra, fr: pleurote, it: pleurotus | fungo ostrica, de: austernpilz | austernpilze | austernseitling | seitling, pt: cogumelo ostra | pleurotos, nl: oesterzwam | oesterzwammen, sv: ostronskivling, pl: boczniak | boczniaki, cs: hlíva | hlíva ústřičná, ru: вешенки | устричные грибы, uk: гливи, bg: кладница, el: πλευρώτους, tr: istiridye mantarı, ar: فطر المحار, he: פטריות ירדן | פטריות אויסטר, hi: ऑयस्टर मशरूम, th: เห็ดนางรม | เห็ดนางฟ้า | เห็ดเป๋าฮื้อ, vi: nấm sò | nấm bào ngư, id: jamur tiram, ms: cendawan tiram, zh: 平菇 | 蚝菇 | 秀珍菇 | 鲍鱼菇, ja: ヒラタケ | ひらたけ | あわび茸, ko: 느타리 | 느타리버섯 | 애느타리 | 참타리 }
+  names: { en: pleurotus | pleurote | abalone mushroom, es: seta de ostra | gírgola | champiñón ostra, fr: pleurote, it: pleurotus | fungo ostrica, de: austernpilz | austernpilze | austernseitling | seitling, pt: cogumelo ostra | pleurotos, nl: oesterzwam | oesterzwammen, sv: ostronskivling, pl: boczniak | boczniaki, cs: hlíva | hlíva ústřičná, ru: вешенки | устричные грибы, uk: гливи, bg: кладница, el: πλευρώτους, tr: istiridye mantarı | istiridye mantar, ar: فطر المحار, he: פטריות ירדן | פטריות אויסטר, hi: ऑयस्टर मशरूम, th: เห็ดนางรม | เห็ดนางฟ้า | เห็ดเป๋าฮื้อ, vi: nấm sò | nấm bào ngư, id: jamur tiram, ms: cendawan tiram, zh: 平菇 | 蚝菇 | 秀珍菇 | 鲍鱼菇, ja: ヒラタケ | ひらたけ | あわび茸, ko: 느타리 | 느타리버섯 | 애느타리 | 참타리 }
 
 king oyster mushroom:
   is: oyster mushroom

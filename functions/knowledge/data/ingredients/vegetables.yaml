@@ -98,7 +98,7 @@ spinach:
   usda: 168462
   per100g: { kcal: 23, protein: 2.9, carb: 3.6, fat: 0.4, fibre: 2.2, sugar: 0.4, sodium: 79 }
   serving: 60
-  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas | espinacs, fr: épinards | tétragone, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат | спиначи, uk: шпинат | спіначі, bg: спанак | спаначен | спиначи, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד, hi: पालक | स्पिनच, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう | ホウレン | ホーレン, ko: 시금치 | 팔락 }
+  names: { en: baby spinach | leaf spinach | palak | spinaci | horenso | sabanekh | sbanekh | keerai, es: espinaca | espinacas | espinacs, fr: épinards | tétragone, it: spinaci | spinacino, de: spinat | blattspinat, pt: espinafre, nl: spinazie, sv: spenat, pl: szpinak, cs: špenát | špenátový, ru: шпинат | спиначи, uk: шпинат | спіначі, bg: спанак | спаначен | спиначи, el: σπανάκι, tr: ıspanak | ıspanaklı, ar: سبانخ, he: תרד | ספינאצ'י, hi: पालक | स्पिनच, th: ผักโขม | ปวยเล้ง | ผักขม, vi: cải bó xôi | rau chân vịt, id: bayam | bayem, ms: bayam, zh: 菠菜, ja: ほうれん草 | ホウレン草 | ほうれんそう | ホウレン | ホーレン, ko: 시금치 | 팔락 }
 
 kale:
   is: vegetable
@@ -506,7 +506,7 @@ garlic:
   tags: [fodmap]
   role: seasoning
   serving: 5
-  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun | lehsuni | lahsun | lahsooni | lasan | poondu, es: ajo | ajos | ajillo, fr: ail | aillet | ail en chemise, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový | česneček, ru: чеснок | чесночный | чесночок | чесночком, uk: часник | часниковий | часничок, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı | sarmısak, ar: ثوم | جارليك | توم | جارلك, he: שום | שום קונפי | שיני שום | שום שחור | אליו | גרליק, hi: लहसुन | गार्लिक | लहसुनी | लसूनी | लसूण | लसुन | लेहसुनी, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片 | 蒜多多, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
+  names: { en: garlicky | garlic clove | black garlic | roasted garlic | lehsun | lasooni | lahsuni | aglio | ajo | ninniku | lasuni | roshun | lehsuni | lahsun | lahsooni | lasan | poondu, es: ajo | ajos | ajillo, fr: ail | aillet | ail en chemise, it: aglio, de: knoblauch | knofi | knobi, pt: alho | pasta de alho, nl: knoflook, sv: vitlök | vitlöks, pl: czosnek | czosnkowy | czosnkiem, cs: česnek | česnekový | česneček, ru: чеснок | чесночный | чесночок | чесночком, uk: часник | часниковий | часничок, bg: чесън | чеснов | чеснова паста, el: σκόρδο | σκορδάτο, tr: sarımsak | sarımsaklı | sarmısak, ar: ثوم | جارليك | توم | جارلك, he: שום | שום קונפי | שיני שום | שום שחור | אליו | גרליק, hi: लहसुन | गार्लिक | लहसुनी | लसूनी | लसूण | लसुन | लेहसुनी | लसण, th: กระเทียม | การ์ลิค, vi: tỏi, id: bawang putih | baput, ms: bawang putih, zh: 蒜 | 大蒜 | 蒜蓉 | 蒜泥 | 蒜香 | 蒜茸 | 蒜头 | 腊八蒜 | 独蒜 | 糖蒜 | 烂蒜 | 金蒜 | 蒜子 | 蒜片 | 蒜多多, ja: にんにく | ニンニク | ガーリック | 大蒜, ko: 마늘 | 갈릭 | 흑마늘 | 통마늘 }
 
 garlic chives:
   is: vegetable

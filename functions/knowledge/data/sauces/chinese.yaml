@@ -225,7 +225,7 @@ sweet and sour sauce:
   defining: sugar 28, rice vinegar 20, water 28
   usual: ketchup 18, cornstarch 4, soy sauce 3
   occasional: pineapple
-  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce | sweet and sour dishes, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос, uk: кисло-солодкий, el: γλυκόξινη }
+  names: { en: sweet & sour sauce | sweet n sour sauce | sweet sour sauce | sweet and sour dishes, es: salsa agridulce, fr: sauce aigre-douce, it: salsa agrodolce, de: süß-saure sauce | süß-sauer-sauce, pt: molho agridoce | agridoce, nl: zoetzure saus, sv: sötsur sås, pl: sos słodko-kwaśny, cs: sladkokyselá omáčka | sladkokyselý, ru: кисло-сладкий соус, tr: tatlı ekşi sos, vi: sốt chua ngọt | chua ngọt | xốt chua ngọt, id: saus asam manis, zh: 糖醋汁 | 酸甜酱 | 甘酢 | 酸甜汁 | 咕噜汁 | 咕噜 | 咕咾 | 古老, ko: 탕수소스 | 탕수육소스, ar: حلو وحامض | صوص حلو وحامض | سويت اند ساور | حامض حلو | حلو حامض, he: חמוץ מתוק, hi: स्वीट एंड सॉर, th: ซอสเปรี้ยวหวาน, ja: 甘酢 | 甘酢あん | 甘酢あんかけ, bg: сладко-кисел сос, uk: кисло-солодкий, el: γλυκόξινη }
 plum sauce:
   role: sauce
   serving: 30
