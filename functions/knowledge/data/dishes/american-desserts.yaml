@@ -104,7 +104,7 @@ dishes:
     defining: wheat flour 27, butter 24, sugar 28, egg 24
     usual: pan spray 0.3
     occasional: almond, soy lecithin
-    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק, ar: انجلش كيك, tr: baton kek }
+    names: { en: loaf cake | bundt cake | madeira cake | bundt, es: panqué | sobao | sobaos, fr: quatre-quarts, de: sandkuchen | rührkuchen, ja: パウンドケーキ, ko: 파운드케이크 | 파운드케익, zh: 磅蛋糕 | 牛油戟 | 枕头蛋糕, it: ciambellone | plumcake | torta paradiso | torta margherita, he: עוגה בחושה | אינגליש קייק, ar: انجلش كيك, tr: baton kek, th: ขนมบดิน }
 
   coffee cake:
     course: dessert
@@ -314,14 +314,14 @@ dishes:
     method: deep-fried
     defining: pancake batter 160
     usual: vegetable oil 36, powdered sugar 20, dough improver 0.5
-    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries | beaver tail, de: strauben }
+    names: { en: fried dough | elephant ear | funnel fries | funnel cake fries | beaver tail, de: strauben, th: ฟันน่อลเค้ก }
 
   banana split:
     course: dessert
     defining: banana 110, ice cream 190
     usual: chocolate sauce 30, berry sauce 28, pineapple 25, whipped cream 30, peanut 10
     occasional: walnut, almond
-    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット, ar: بنانا سبليت, uk: банана спліт, el: μπανάνα σπλιτ, bg: банана сплит }
+    names: { ru: банана сплит, de: bananensplit, zh: 香蕉船, he: בננה ספליט, ja: バナナスプリット, ar: بنانا سبليت, uk: банана спліт, el: μπανάνα σπλιτ, bg: банана сплит, th: บานานาโบ๊ท }
 
   root beer float:
     course: drink

@@ -181,7 +181,7 @@ dishes:
     defining: pizza dough 125
     usual: garlic butter 14, parmesan 5, soybean oil 2
     occasional: sesame
-    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒, he: מקלות לחם, ar: بريد ستيكس | أصابع الخبز }
+    names: { en: breadstick | garlic knots | dough balls | bread twists, de: pizzabrötchen, cs: pizza tyčinky | česnekové tyčinky, pl: paluchy | paluszki chlebowe, nl: soepstengel, zh: 阿拉棒, he: מקלות לחם, ar: بريد ستيكس | أصابع الخبز, th: ขนมขาไก่ }
 
   cheesy bread:
     course: side
@@ -525,7 +525,7 @@ dishes:
     defining: squid 210
     usual: seasoned flour coating 70, vegetable oil 37, tomato sauce 55, lemon 18
     occasional: aioli
-    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari | muc chien gion, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano | calamari alla romana, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด, he: טבעות קלמרי, uk: кільця кальмара | кальмари фрі, pl: krążki kalmarów }
+    names: { en: calamari rings | crispy calamari | fried squid | pan-fried calamari | muc chien gion, es: calamares fritos | calamares a la romana | rabas | calamares a la andaluza | rejos fritos | calamar frito | potas fritas | chipirones fritos | calamaritos fritos | calamares romana | aros de calamar | anillas de calamar | anillas | anillas de pota | rejos | chicharrón de calamar | chicharrón de pota | calamares rebozados, fr: calamars frits, it: calamari fritti | anelli di calamaro | anelli di totano | calamari alla romana, de: tintenfischringe, pt: lula à dorê | lulas fritas | anéis de lula, nl: inktvisringen, ru: кольца кальмара, bg: панирани калмари, el: καλαμαράκια τηγανητά | καλαμαράκια, tr: kalamar tava, ar: كاليماري مقلي, zh: 炸鱿鱼圈, ja: イカリング | イカフライ, sv: friterad bläckfisk | bläckfiskringar, cs: smažené kalamáry | kalamárové kroužky, th: ปลาหมึกทอด | คาลามาริ | คารามาริ, he: טבעות קלמרי, uk: кільця кальмара | кальмари фрі, pl: krążki kalmarów }
 
   fried clams:
     course: main

@@ -400,7 +400,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团 | 炸枣, ja: ごま団子, ko: 지마구 | 깨찰볼 }
+    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团 | 炸枣, ja: ごま団子, ko: 지마구 | 깨찰볼, th: ทองโยะ }
   durian puff:
     course: dessert
     method: baked
@@ -823,7 +823,7 @@ dishes:
     method: baked
     defining: wheat flour 30, walnut 14, almond 12
     usual: sesame 8, melon seed 10, peanut 8, golden syrup 22, egg 4, lard 3
-    names: { zh: 五仁月饼 | 伍仁月饼 }
+    names: { zh: 五仁月饼 | 伍仁月饼, th: โหงวยิ้ง }
 
   char siu and egg rice:
     course: main

@@ -418,7 +418,7 @@ dishes:
     defining: mung bean 65
     usual: sugar 18, butter 10
     occasional: wheat flour
-    names: { vi: bánh đậu xanh, zh: 绿豆糕 | 豌豆黄 | 芸豆卷 }
+    names: { vi: bánh đậu xanh | chè kho, zh: 绿豆糕 | 豌豆黄 | 芸豆卷 }
   sweet mung bean soup:
     course: dessert
     method: boiled

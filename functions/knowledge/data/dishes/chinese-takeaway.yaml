@@ -30,7 +30,7 @@ dishes:
     usual: starch batter 55, vegetable oil 28, sugar 32, water 50, salt 2.1
     occasional: soy sauce, sesame
     main: chicken
-    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón, id: ayam saus lemon | ayam saos lemon | ayam lemon | ayam goreng saus lemon | ayam goreng saos lemon, ms: ayam lemon | ayam masak lemon | ayam sos lemon }
+    names: { zh: 柠檬鸡 | 西柠鸡, es: pollo al limón chino | pollo con salsa de limón, id: ayam saus lemon | ayam saos lemon | ayam lemon | ayam goreng saus lemon | ayam goreng saos lemon, ms: ayam lemon | ayam masak lemon | ayam sos lemon | lemon chicken }
   beef and broccoli:
     course: main
     method: stir-fried

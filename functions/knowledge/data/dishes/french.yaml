@@ -527,7 +527,7 @@ dishes:
     method: stewed
     defining: eggplant 70, zucchini 70, tomato 80
     usual: bell pepper 45, onion 28, olive oil 17, garlic 3, salt 2
-    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי, ar: راتاتوي, el: ρατατούιγ | ρατατούι, cs: ratatuj }
+    names: { fr: tian | bayaldi | bohémienne, ru: рататуй, uk: рататуй, bg: рататуй, zh: 普罗旺斯炖菜, ja: ラタトゥイユ, ko: 라따뚜이, it: ciambotta | cianfotta, he: רטטוי, ar: راتاتوي, el: ρατατούιγ | ρατατούι, cs: ratatuj, th: ราตาตุย }
 
   piperade:
     course: main

@@ -213,7 +213,7 @@ dishes:
     english: battered dish
     defining: wheat flour 36, vegetable oil 24
     usual: squid 140, egg 16, garlic 3, salt 2
-    names: { id: goreng tepung | jamur crispy | jamur krispi | goreng crispy | goreng krispi, ms: goreng tepung | celup tepung | sotong gergasi | sotong gunting }
+    names: { id: goreng tepung | jamur crispy | jamur krispi | goreng crispy | goreng krispi, ms: goreng tepung | celup tepung | sotong gergasi | sotong gunting | masak tepung }
   goreng mentega:
     course: main
     method: deep-fried
@@ -375,7 +375,7 @@ dishes:
     defining: napa cabbage 80, carrot 40, cauliflower 50
     usual: choy sum 40, chicken 45, fish ball 22, stir-fry sauce 32, vegetable oil 14
     occasional: egg, shrimp
-    names: { en: capcay, id: capcay | cap cay | capcai | capjay | cap jay | paklay | cap jae | capjae, ms: sayur campur | sayur goreng campur }
+    names: { en: capcay, id: capcay | cap cay | capcai | capjay | cap jay | paklay | cap jae | capjae, ms: sayur campur | sayur goreng campur | cap chai | chap chai | chap chye }
   sambal goreng:
     course: side
     method: stir-fried
@@ -679,7 +679,7 @@ dishes:
     defining: sweet and sour sauce 90
     usual: chicken 160, wheat flour 24, vegetable oil 22, onion 25, pineapple 28, oyster sauce 5
     occasional: egg
-    names: { id: asam manis, ms: masam manis | tiga rasa | 3 rasa | sweet sour | masak 3 rasa | masak tiga rasa | masak masam manis }
+    names: { id: asam manis, ms: masam manis | tiga rasa | 3 rasa | sweet sour | masak 3 rasa | masak tiga rasa | masak masam manis | sweet n sour | sweet and sour }
   risoles:
     course: snack
     method: deep-fried

@@ -72,7 +72,7 @@ dishes:
     defining: milk 260, espresso 45, chocolate syrup 35
     usual: whipped cream 20
     occasional: soy lecithin
-    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα, pt: mocaccino, hi: मोका }
+    names: { en: caffe mocha | mochaccino | mocha latte, es: moca | mocachino | mokaccino | moka, ru: мокко | мокачино, bg: мока, ar: موكا, he: מוקה, th: มอคค่า | มอค่า, zh: 摩卡, ja: カフェモカ | モカ, ko: 카페모카 | 모카, tr: moka, uk: мокко | мокачино, el: μόκα, pt: mocaccino, hi: मोका }
 
   iced coffee:
     course: drink
@@ -138,7 +138,7 @@ dishes:
     course: drink
     generic: true
     usual: water 310, lemon juice 40, sugar 38
-    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة | ليمونادة | ليمونيد, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード | レモンスカッシュ | スカッシュ, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi | lemon ais | ais lemon, th: น้ำมะนาว | เลมอนเนด | น้ำผึ้งมะนาว | ฮันนี่เลมอน, id: es kuwut | es timun | es timun serut | es lemon }
+    names: { en: limeade | pink lemonade | lemon squash | sharbat | sarbath | nannari | banta, es: limonada | limonada helada, fr: limonade | citronnade | citron pressé, it: limonata, de: limonade | limo, pt: limonada, nl: limonade, sv: lemonad, pl: lemoniada, cs: limonáda, ru: лимонад, uk: лимонад, bg: лимонада | цитронада, el: λεμονάδα, tr: limonata, ar: ليموناضة | ليمونادة | ليمونيد, he: לימונדה, hi: लेमोनेड, zh: 柠檬水, ja: レモネード | レモンスカッシュ | スカッシュ, ko: 레모네이드 | 에이드, vi: nước chanh | đá chanh | chanh đá | chanh mật ong | chanh sả, ms: limau ais | air limau | limau suam | limau panas | limau asam boi | lemon ais | ais lemon | lemon panas | lemon asam boi, th: น้ำมะนาว | เลมอนเนด | น้ำผึ้งมะนาว | ฮันนี่เลมอน, id: es kuwut | es timun | es timun serut | es lemon }
 
   slush:
     course: drink

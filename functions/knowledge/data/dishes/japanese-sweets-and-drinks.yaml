@@ -208,7 +208,7 @@ dishes:
     english: rice cakes in roasted soy flour
     defining: rice cake 90, kinako 12
     usual: sugar 12
-    names: { ja: 安倍川餅 | あべかわ | 信玄餅 | うぐいす餅 | 鶯餅 }
+    names: { ja: 安倍川餅 | あべかわ | 信玄餅 | うぐいす餅 | 鶯餅 | あくまき }
 
   zunda mochi:
     course: dessert

@@ -408,7 +408,7 @@ dishes:
     english: mackerel simmered in miso
     defining: mackerel 130, miso 18
     usual: japanese simmering sauce 45, ginger 4
-    names: { ja: さばの味噌煮 | 鯖の味噌煮 | サバの味噌煮 | さば味噌 | 味噌煮 }
+    names: { ja: さばの味噌煮 | 鯖の味噌煮 | サバの味噌煮 | さば味噌 | 味噌煮 | ぬか炊き }
   miso black cod:
     course: main
     method: grilled
@@ -514,7 +514,7 @@ dishes:
     defining: okonomiyaki batter 160, cabbage 130
     usual: pork belly 40, okonomiyaki sauce 35, mayonnaise 18, bonito flakes 2, tenkasu 10, vegetable oil 8
     occasional: dried shrimp, squid
-    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น, he: אוקונומיאקי, uk: окономіякі }
+    names: { ru: окономияки, zh: 大阪烧, ja: お好み焼き | お好み焼 | おこのみやき | ねぎ焼き | ねぎ焼 | モダン | 粉もの | はしまき, ko: 오코노미야키 | 오꼬노미야끼 | 오코노미야끼 | 오꼬노미, vi: bánh xèo nhật | bánh xèo nhật bản, th: โอโคโนมิยากิ | พิซซ่าญี่ปุ่น, he: אוקונומיאקי, uk: окономіякі }
   butatama:
     like: okonomiyaki
     english: pork okonomiyaki
@@ -1047,7 +1047,7 @@ dishes:
     english: egg-topped simmered dish
     defining: egg 100
     usual: chicken 60, onion 40, japanese simmering sauce 75
-    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 落とし煮 | 開化丼 }
+    names: { ja: 卵とじ | 玉子とじ | とじ | 柳川 | 親子煮 | とじ煮 | 落とし煮 | 開化丼, th: โทจิ }
   choregi salad:
     course: salad
     method: raw

@@ -351,7 +351,7 @@ dishes:
     english: Korean grilled pork belly
     defining: pork belly 150
     usual: lettuce 40, ssamjang 20, garlic 10, sesame oil 5, kimchi 40
-    names: { en: samgyupsal, ja: サムギョプサル, ko: 삼겹살구이 | 생삼겹살 | 대패삼겹살 }
+    names: { en: samgyupsal, ja: サムギョプサル, ko: 삼겹살구이 | 생삼겹살 | 대패삼겹살, th: ซัมกยอบซัล | ซัมแกปซัล }
   jeyuk bokkeum:
     course: main
     method: stir-fried
@@ -1432,7 +1432,7 @@ dishes:
     defining: cod 180
     usual: anchovy kelp stock 400, daikon 60, soybean sprouts 40, garlic 4, salt 2.5
     occasional: tofu, clam, soy sauce
-    names: { ko: 맑은탕 | 지리탕 | 지리 | 간국 }
+    names: { ko: 맑은탕 | 지리탕 | 지리 | 간국 | 물곰탕 }
   chogye guksu:
     course: main
     method: boiled

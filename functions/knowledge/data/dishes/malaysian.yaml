@@ -472,7 +472,7 @@ dishes:
     course: drink
     defining: barley 22, water 280
     usual: sugar 22
-    names: { en: barley water, ms: air barli | barli ais | barli limau | barli panas | barli suam, zh: 薏米水 }
+    names: { en: barley water, ms: air barli | barli ais | barli limau | barli panas | barli suam | bali ais | bali panas, zh: 薏米水 }
   iced malt chocolate:
     course: drink
     defining: malted milk 28, cocoa 4
@@ -929,7 +929,7 @@ dishes:
     english: sticky rice dough in crushed peanuts
     defining: glutinous rice flour 50, peanut 22
     usual: sugar 16, sesame 4, water 50
-    names: { ms: muah chee | muar chee | mua chee }
+    names: { ms: muah chee | muar chee | mua chee, th: กะลอจี๊ }
 
   kuih kasturi:
     course: snack

@@ -33,7 +33,7 @@ dishes:
     defining: rice noodles 220, chicken stock 180, tapioca starch 12
     usual: pork 90, chinese broccoli 70, yellow bean paste 12, thai stir-fry sauce 25, vegetable oil 20
     occasional: egg, sesame oil
-    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า | ราดหนา, ko: 랏나, ja: ラートナー }
+    names: { en: lad na | rad nah | lard na | rat na | lard nar | rad nar | raad naa | lad nah | lard nah | rard na, th: ราดหน้า | ราดหนา, ko: 랏나, ja: ラートナー, ms: lakna }
   pad woon sen:
     course: main
     method: stir-fried
@@ -397,7 +397,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod | koi nua | koi neua, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้, ja: ラープ, he: לאב | לארב, ko: 랍무 }
+    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod | koi nua | koi neua, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้ | เห่าดง, ja: ラープ, he: לאב | לארב, ko: 랍무 }
   nam tok:
     course: salad
     method: grilled
@@ -1290,7 +1290,7 @@ dishes:
     defining: syrup 45, longan 20, water 150
     usual: barley 25, adzuki bean 25, ginkgo nut 12, lotus seed 10
     occasional: peanut
-    names: { th: เต้าทึง | เช็งซิมอี๊ | โบ๊กเกี้ย }
+    names: { th: เต้าทึง | เช็งซิมอี๊ | โบ๊กเกี้ย | เช็งทึง }
 
   thai herbal drink:
     course: drink
@@ -1746,3 +1746,10 @@ dishes:
     usual: chicken 60, soy sauce 10, oyster sauce 8, fish sauce 4, garlic 6, vegetable oil 10, sugar 5
     occasional: peanut
     names: { th: หมี่คลุก | หมี่ไก่ฉีก }
+
+  thai stuffed wings:
+    course: starter
+    defining: chicken wing 120
+    usual: ground pork 50, glass noodles 20, soy sauce 6, egg 12, wheat flour 12, vegetable oil 16, sweet chili sauce 20
+    occasional: oyster sauce, shrimp
+    names: { th: ปีกไก่ยัดไส้ }

@@ -213,7 +213,7 @@ dishes:
     defining: baguette 95
     usual: pork 70, liverwurst 18, mayonnaise 14, pickled carrot and daikon 35, cucumber 22, cilantro 3, soy sauce 4, fish sauce 3
     occasional: butter, egg, sesame
-    names: { en: banh mi sandwich, ru: бань ми, vi: bánh mì | bánh mỳ | bánh mì thịt | bánh mì que | bánh mì pate | bm, zh: 越南法包, ja: バインミー, ko: 반미, he: באן מי, uk: бан мі }
+    names: { en: banh mi sandwich, ru: бань ми, vi: bánh mì | bánh mỳ | bánh mì thịt | bánh mì que | bánh mì pate | bm, zh: 越南法包, ja: バインミー, ko: 반미, he: באן מי, uk: бан мі, th: บั๋นหมี่ }
   com tam:
     course: main
     method: grilled
@@ -303,7 +303,7 @@ dishes:
     defining: rice flour 65
     usual: coconut milk 50, water 80, shrimp 45, pork belly 40, bean sprouts 75, vegetable oil 22, nuoc cham 45, lettuce 40
     occasional: mung bean, egg, wheat flour
-    names: { en: vietnamese pancake | vietnamese crepe, vi: bánh xèo, ja: バインセオ, ko: 반쎄오, zh: 越南煎饼 }
+    names: { en: vietnamese pancake | vietnamese crepe, vi: bánh xèo, ja: バインセオ, ko: 반쎄오, zh: 越南煎饼, th: บั๋นแส่ว }
   banh khot:
     course: starter
     method: pan-fried

@@ -133,7 +133,7 @@ acorn jelly:
   role: vegetable
   sometimes: [treeNuts]
   serving: 100
-  names: { ko: 묵 | 메밀묵 | 올방개묵 }
+  names: { ko: 묵 | 메밀묵 | 올방개묵 | 동부묵 }
 
 bird's nest:
   usda: 172183

@@ -127,7 +127,7 @@ miso:
   sometimes: [gluten]
   role: seasoning
   serving: 15
-  names: { en: miso paste | white miso | red miso | shiro miso | saikyo miso | aka miso | saikyo, es: miso, fr: miso, it: miso, de: miso, pt: missô | miso, nl: miso, sv: miso, pl: miso, cs: miso, ru: мисо, uk: місо, bg: мисо, el: μίσο πάστα, tr: miso, ar: ميسو, he: מיסו, hi: मिसो, th: มิโซะ | มิโสะ | มิโซ, vi: tương miso, id: miso, ms: miso, zh: 味噌 | 味增, ja: 味噌 | みそ | ミソ | 西京 | 白味噌 | 赤味噌 | 八丁味噌 | もろみ | もろきゅう | 朴葉焼き | 辛味噌 | 酢味噌, ko: 미소 | 미소된장 }
+  names: { en: miso paste | white miso | red miso | shiro miso | saikyo miso | aka miso | saikyo, es: miso, fr: miso, it: miso, de: miso, pt: missô | miso, nl: miso, sv: miso, pl: miso, cs: miso, ru: мисо, uk: місо, bg: мисо, el: μίσο πάστα, tr: miso, ar: ميسو, he: מיסו, hi: मिसो, th: มิโซะ | มิโสะ | มิโซ | มิโส, vi: tương miso, id: miso, ms: miso, zh: 味噌 | 味增, ja: 味噌 | みそ | ミソ | 西京 | 白味噌 | 赤味噌 | 八丁味噌 | もろみ | もろきゅう | 朴葉焼き | 辛味噌 | 酢味噌, ko: 미소 | 미소된장 }
 
 doenjang:
   is: soy

@@ -174,7 +174,7 @@ strawberry:
   is: berry
   usda: 167762
   per100g: { kcal: 32, protein: 0.7, carb: 7.7, fat: 0.3, fibre: 2, sugar: 4.9, sodium: 1 }
-  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري | توت أرضي, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่ | สตอรเบอรรี่ | สตอร์เบอรี่ | สตอเบอรรี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
+  names: { en: strawberries | wild strawberry | ichigo | gariguette | mara des bois | fraise | fragola | strawb | harry's berries | pineberry, es: fresa | frutilla | fresón, fr: fraise | gariguette | mara des bois, it: fragola | fragole | fragoline, de: erdbeere | erdbeer | erdbeeren, pt: morango, nl: aardbei | aardbeien, sv: jordgubbe | jordgubbar | jordgubbs | smultron, pl: truskawka | truskawkowy | truskaweczka | poziomki, cs: jahoda | jahodový, ru: клубника | клубничный | земляника, uk: полуниця | полуничний | суниця, bg: ягода | ягоди | ягодов, el: φράουλα, tr: çilek | çilekli, ar: فراولة | فريز | ستروبري | توت أرضي, he: תות | תותים | תות שדה | סטרוברי, hi: स्ट्रॉबेरी, th: สตรอว์เบอร์รี | สตรอเบอร์รี่ | สตรอเบอรี่ | สตอเบอรี่ | สตอเบอร์รี่ | สตอรเบอรรี่ | สตอร์เบอรี่ | สตอเบอรรี่, vi: dâu | dâu tây, id: stroberi | strawbery | strobery, ms: strawberi | stawberi, zh: 草莓 | 士多啤梨, ja: いちご | イチゴ | 苺 | ストロベリー | あまおう | とちおとめ, ko: 딸기 | 스트로베리 }
 
 raspberry:
   is: berry
@@ -415,14 +415,14 @@ calamansi:
   per100g: { kcal: 25, protein: 0.4, carb: 8.4, fat: 0.1, fibre: 0.4, sugar: 1.7, sodium: 2 }
   role: seasoning
   serving: 12
-  names: { en: kalamansi | calamondin, vi: tắc | quất, ms: limau kasturi, zh: 青桔, ko: 깔라만시, ja: シークアーサー | シークヮーサー }
+  names: { en: kalamansi | calamondin, vi: tắc | quất, ms: limau kasturi | kasturi, zh: 青桔, ko: 깔라만시, ja: シークアーサー | シークヮーサー }
 
 kumquat:
   is: citrus
   usda: 168154
   per100g: { kcal: 71, protein: 1.9, carb: 15.9, fat: 0.9, fibre: 6.5, sugar: 9.4, sodium: 10 }
   serving: 25
-  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด, ko: 금귤, tr: kamkat, uk: кумкват, bg: кумкуат, cs: kumkvat, pl: kumkwat, el: κουμκουάτ }
+  names: { en: cumquat, ru: кумкват, zh: 金桔 | 金橘, ja: 金柑, he: קומקוואט | תפוז סיני, th: ส้มจี๊ด | มะปิ๊ด | ส้มมะปี๊ด, ko: 금귤, tr: kamkat, uk: кумкват, bg: кумкуат, cs: kumkvat, pl: kumkwat, el: κουμκουάτ }
 
 banana:
   is: fruit

@@ -481,7 +481,7 @@ clove:
   usda: 171321
   per100g: { kcal: 274, protein: 6, carb: 65.5, fat: 13, fibre: 33.9, sugar: 2.4, sodium: 277 }
   serving: 1
-  names: { en: laung, es: clavo, fr: girofle | clou de girofle, it: chiodi di garofano, de: nelke | nelken, pt: cravo, nl: kruidnagel, sv: nejlika, pl: goździki, cs: hřebíček, ru: гвоздика, uk: гвоздика, bg: карамфил, el: γαρύφαλλο | γαρίφαλο, tr: karanfil, ar: قرنفل, he: ציפורן, hi: लौंग, th: กานพลู, vi: đinh hương, id: cengkeh, ms: cengkih, zh: 丁香, ja: クローブ, ko: 정향 }
+  names: { en: laung, es: clavo, fr: girofle | clou de girofle, it: chiodi di garofano, de: nelke | nelken, pt: cravo, nl: kruidnagel, sv: nejlika, pl: goździki, cs: hřebíček, ru: гвоздика, uk: гвоздика, bg: карамфил, el: γαρύφαλλο | γαρίφαλο, tr: karanfil, ar: قرنفل, he: ציפורן, hi: लौंग, th: กานพลู, vi: đinh hương, id: cengkeh | daun cengkeh, ms: cengkih, zh: 丁香, ja: クローブ, ko: 정향 }
 
 nutmeg:
   is: spice

@@ -198,7 +198,7 @@ pappardelle:
   usda: 169728
   nearest: true
   per100g: { kcal: 131, protein: 5.2, carb: 24.9, fat: 1.1, fibre: 0, sugar: 0, sodium: 6 }
-  names: { en: papardelle | mafalde | mafaldine | maltagliati | fazzoletti | reginette, it: pappardelle, ru: паппарделле, bg: папардели, el: παπαρδέλες, he: פפרדלה, ja: パッパルデッレ, ko: 파파르델레, ar: بابارديل }
+  names: { en: papardelle | mafalde | mafaldine | maltagliati | fazzoletti | reginette, it: pappardelle, ru: паппарделле, bg: папардели, el: παπαρδέλες, he: פפרדלה, ja: パッパルデッレ, ko: 파파르델레, ar: بابارديل, th: ปาปปาเดลเล }
 
 tagliolini:
   is: fresh pasta

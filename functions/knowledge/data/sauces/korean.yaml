@@ -49,7 +49,7 @@ yangnyeom sauce:
   usual: ketchup 22, soy sauce 9, garlic 7, sugar 6, sesame 1
   occasional: peanut
   english: sweet and spicy sauce
-  names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스, vi: xốt hàn | sốt hàn, th: ยังนยอม | ยังยอม }
+  names: { en: korean sweet and spicy sauce, ko: 양념소스 | 양념치킨소스, vi: xốt hàn | sốt hàn, th: ยังนยอม | ยังยอม | ซอสเกาหลี }
 namul seasoning:
   role: seasoning
   serving: 10
@@ -63,7 +63,7 @@ korean soy dip:
   serving: 20
   defining: soy sauce 62
   usual: scallion 10, sesame oil 8, sesame 4, chili flakes 4, vinegar 7, garlic 4
-  names: { en: yangnyeomjang, ko: 양념장 | 양념간장 | 초간장 | 달래장 | 달래간장 | 장 | 와사비장 | 겨자장 | 간장소스 | 부추장 | 부추양념장 | 맛간장 | 엿장 }
+  names: { en: yangnyeomjang, ko: 양념장 | 양념간장 | 초간장 | 달래장 | 달래간장 | 장 | 와사비장 | 겨자장 | 간장소스 | 부추장 | 부추양념장 | 맛간장 | 엿장 | 유린 | 유린소스 | 참소스 }
 korean braising sauce:
   role: sauce
   serving: 40

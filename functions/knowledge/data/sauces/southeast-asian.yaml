@@ -159,7 +159,7 @@ sambal:
   defining: chili 45
   usual: shallot 18, garlic 6, tomato 10, vegetable oil 12, shrimp paste 3, palm sugar 5, salt 2
   occasional: candlenut, dried anchovy
-  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל, ko: 삼발 | 삼발소스, uk: самбал, el: σαμπάλ, bg: самбал, ar: سامبال }
+  names: { en: sambal sauce, ru: самбал, id: sambal | sambel | sambal merah | sambal tomat | sambal luat | gami | gammi | sambal gami | sambal bejek | sbl | smbl, ms: sambal | sambal tumis | sambal merah | sambal pedas | masak sambal | sambal penyet | sambal tempoyak | tuhau, zh: 参巴 | 叁巴, ja: サンバル, nl: roedjak, de: sambal oelek | oelek, he: סמבל, ko: 삼발 | 삼발소스, uk: самбал, el: σαμπάλ, bg: самбал, ar: سامبال }
 sambal belacan:
   role: sauce
   serving: 20

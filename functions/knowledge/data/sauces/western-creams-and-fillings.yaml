@@ -3,7 +3,7 @@ custard:
   serving: 90
   defining: milk 68, sugar 12
   usual: egg yolk 9, cream 9, cornstarch 2, vanilla 0.2
-  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد | كاستر, hi: कस्टर्ड, th: คัสตาร์ด | คัสตาร์ท | คัสตาด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla, tr: krem anglez | vanilya sosu, uk: англійський крем | крем англез }
+  names: { en: vanilla sauce | vanilla custard | anglaise | creme anglaise, es: natillas, fr: crème anglaise, it: crema inglese, de: vanillesauce | vanillesoße | gebrannte creme | brönnti crème, pt: creme inglês, nl: vla | vanillesaus, sv: vaniljsås, pl: sos waniliowy, cs: vanilková omáčka | šodó, ru: ванильный соус, ar: كاسترد | كاستر, hi: कस्टर्ड, th: คัสตาร์ด | คัสตาร์ท | คัสตาด, zh: 卡仕达 | 三不粘 | 吉士 | 吉士酱 | 卡士达, ja: カスタード, ko: 커스터드 | 카스타드, bg: яйчен крем, el: κρέμα ανγκλέζ, he: קרם אנגלז | אנגלז | קסטרד | רפרפת, vi: kem trứng | sốt kem trứng | kem trứng cháy, id: vla | fla, tr: krem anglez | vanilya sosu, uk: англійський крем | крем англез }
 
 pastry cream:
   role: sweet
@@ -78,7 +78,7 @@ meringue:
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser | merinque | meringues, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα | μπεζές | μπεζέδες, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג | מרינג, th: เมอแรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes, hi: मेरिंग }
+  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser | merinque | meringues, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα | μπεζές | μπεζέδες, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג | מרינג, th: เมอแรงค์ | เมอร์แรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes, hi: मेरिंग }
 
 lemon curd:
   role: sweet
