@@ -682,3 +682,9 @@ dishes:
     like: muffin
     usual: carrot 16, apple 12, raisin 8, walnut 8, desiccated coconut 4
     names: { en: morning glory loaf | morning glory bread }
+
+  caramel apple crisp:
+    like: crumble
+    defining: caramel sauce 25
+    occasional: peanut, soy lecithin
+    names: { en: toffee apple crumble | caramel apple crumble }

@@ -493,7 +493,7 @@ dishes:
     pieces: 6
     defining: shrimp 120
     usual: cocktail sauce 50, lemon 15
-    names: { en: jumbo shrimp cocktail, ja: 小エビのカクテル | 海老のカクテル }
+    names: { ja: 小エビのカクテル | 海老のカクテル }
 
   fried shrimp:
     course: main
@@ -589,7 +589,7 @@ dishes:
     method: steamed
     defining: lobster 190
     usual: butter 42, lemon 20
-    names: { en: whole lobster | lobster dinner | live lobster | live maine lobster | twin lobster tails }
+    names: { en: whole lobster | lobster dinner }
 
   steamed crab legs:
     course: main

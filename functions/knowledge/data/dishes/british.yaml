@@ -437,7 +437,7 @@ dishes:
     defining: streusel 70
     usual: apple filling 135, custard 90
     occasional: soybean oil
-    names: { en: apple crumble | apple crisp | fruit crumble | crisp topping | apple betty | caramel apple crisp | toffee apple crumble, sv: smulpaj | knäckpaj | smuldeg, ru: крамбл, bg: кръмбъл, th: ครัมเบิ้ล, ko: 크럼블 }
+    names: { en: apple crumble | apple crisp | fruit crumble | crisp topping | apple betty, sv: smulpaj | knäckpaj | smuldeg, ru: крамбл, bg: кръмбъл, th: ครัมเบิ้ล, ko: 크럼블 }
 
   bread pudding:
     course: dessert

@@ -145,7 +145,7 @@ dishes:
     course: dessert
     defining: gelatin 3
     usual: water 110, sugar 22, juice 20
-    names: { en: jello | jell-o | jelly dessert | gelatin dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle | bici bici, ar: جلو, uk: желе, cs: ovocné želé, hi: जेली }
+    names: { en: jello | jell-o | jelly dessert, de: götterspeise | wackelpudding, pl: galaretka, ru: желе, el: ζελέ, zh: 果冻, ja: ゼリー, ko: 젤리 | 쁘띠첼 | 과일푸딩 | 워터젤리, vi: rau câu dừa | thạch rau câu | đông sương, id: jeli | jelly | nutrijell, ms: jeli | agar agar buah, th: เยลลี่ | เจลลี่ | ปีโป้, bg: желиран десерт | желирани плодове, es: gelatina de, tr: jöle | bici bici, ar: جلو, uk: желе, cs: ovocné želé, hi: जेली }
 
   rice pudding:
     course: dessert
@@ -206,8 +206,8 @@ dishes:
     pieces: 2
     defining: date 30
     usual: almond 12, cashew 8, oats 8, cocoa 3
-    occasional: peanut butter, sesame
-    names: { en: protein balls | bliss balls | energy bites | protein bites, bg: сурови бонбони, he: כדורי תמרים | כדורי אנרגיה, cs: raw kuličky, pl: kulki mocy, ru: энергетические шарики }
+    occasional: peanut butter, sesame, whey, chocolate chips, egg white
+    names: { en: protein balls | bliss balls | energy bites, bg: сурови бонбони, he: כדורי תמרים | כדורי אנרגיה, cs: raw kuličky, pl: kulki mocy, ru: энергетические шарики }
 
   dessert cream:
     course: dessert

@@ -344,7 +344,7 @@ gummy candy:
   per100g: { kcal: 396, protein: 0, carb: 98.9, fat: 0, fibre: 0.1, sugar: 59, sodium: 44 }
   tags: [gelatin]
   serving: 25
-  names: { en: gummy bears | gummies | gummy worms | jelly beans | jelly sweets | haribo | fruit chews, es: gominolas | gomitas, de: gummibärchen, pl: żelki, ru: мармелад, zh: 软糖, ja: グミ, fr: pâte de fruits | pâtes de fruits, pt: jujuba | fini | bala de goma, he: גומי | סוכריות גומי, uk: желейки, cs: gumoví medvídci, el: ζελεδάκια, bg: желирани бонбони }
+  names: { en: gummy bears | gummies | gummy worms | jelly beans | jelly sweets | haribo, es: gominolas | gomitas, de: gummibärchen, pl: żelki, ru: мармелад, zh: 软糖, ja: グミ, fr: pâte de fruits | pâtes de fruits, pt: jujuba | fini | bala de goma, he: גומי | סוכריות גומי, uk: желейки, cs: gumoví medvídci, el: ζελεδάκια, bg: желирани бонбони }
 
 peanut candy:
   is: peanut
