@@ -99,7 +99,7 @@ words:
   battered: těstíčko
   crispy: křupavý křupavoučký rozkřupaný
   gratinated: zapečený zapékaný gratinovaný zapékací zapíkaný
-  creamy: krémový zjemněný
+  creamy: krémový
   stuffed: plněný náplň nadívaný naplněný
   glazed: glazovaný glazura glazuře glazurovaný
   marinated: marinovaný marináda
@@ -184,12 +184,12 @@ words:
   filler: >-
     aby akce akční aktuální ale aljašský alobal alpský americana ano apod arabský argentinský aroma
     aromatický asi atd atlantický australský autentický avšak až babiččin babička báječný balení
-    balíček balné barevný barva během belgický bella bengálský beskydský bez-kosti bezva běžný
-    bílkoviny bio blanšírovaný blízký bohatě bohatý bombajský box boxu brazilský brněnský bucket
-    bude budějovický budeme budete býčka býk bylo být casa cca celkem celý cena cenový cesta
-    contadina cukrárna čas část často čepovaný čerstvost český čirý čistý čtvrtek čtvrtka další
-    dáme dánský dát dává dáváme dávka děda dejte dekorace děkujeme dělá děláme dělaný dělený
-    delikátní den denně denní děti dietní díky díl dílky dillíský divoký dl dle-chuti
+    balíček balné barevný barva během belgický bella bengálský beskydský bez-kosti bezlaktózový
+    bezva běžný bílkoviny bio blanšírovaný blízký bohatě bohatý bombajský box boxu brazilský
+    brněnský bucket bude budějovický budeme budete býčka býk bylo být casa cca celkem celý cena
+    cenový cesta contadina cukrárna čas část často čepovaný čerstvost český čirý čistý čtvrtek
+    čtvrtka další dáme dánský dát dává dáváme dávka děda dejte dekorace děkujeme dělá děláme dělaný
+    dělený delikátní den denně denní děti dietní díky díl dílky dillíský divoký dl dle-chuti
     dle-vlastního-výběru dle-výběru dlouho dlouhozrnný dlouhý dlouze dně dnes dneska dnešní dní dnů
     do doba dobrota dobrý dobře dodá dodává dodavatel dohromady dochucený dokonale dokonalý dokonce
     dokřupava doladěný dole doma domácky dopečený doplněk doplněný doplníme doplňuje doporučení
@@ -229,9 +229,9 @@ words:
     našeho naší našich natažený natrhaný natur navrch název nazývá neboli něco něčím neděle nej
     nejdříve nejjemnější nejlepší nejmenší nejoblíbenější nejprodávanější nejprve největší nejvyšší
     nejžádanější někdy někoho několik neobvyklý neodolatelný nepálí nepálivý neperlivý neslazený
-    netradiční nevšední nezaměnitelný nezklame než nic ničeho nikdy nilský nízkotučný nízký normál
-    norský novinka novohradský novozélandský nový ø oba obal obalíme občas obdržíte obecný oběd
-    obědovému obědový objednat objednávat objednávka objednejte objem oblast oblíbený oblíbíte
+    netradiční nevšední nezaměnitelný nezklame než nic ničeho nikdy nilský nízkotučný nízký nočkem
+    normál norský novinka novohradský novozélandský nový ø oba obal obalíme občas obdržíte obecný
+    oběd obědovému obědový objednat objednávat objednávka objednejte objem oblast oblíbený oblíbíte
     obloha obložený obohacený obrovský obsahující obsluha obvykle obyčejný ocásek oči odebíráme
     odleželý odpoledne odtučněný oheň ohřátý ochucený ochutnat ochutnávka ochutnejte okolí
     okořeněný okouzlí okraj okraje olomoucký omezený on ona oni opavský opepřený opět opravdový
@@ -290,6 +290,6 @@ words:
     za zabalený zahrada zahrádky zahradní zahraniční zahrnuje zahrnující zahřeje zajímavý zakápnutý
     zákazník základ základní zalévaný zalijeme zalitý záloha zálohovaná zámecký zamíchaný
     zamilujete západní zároveň zase zasypaný zasytí zaujme závěr zavinutý završený zážitek zcela
-    zdarma zde zdobení zdobený zdobíme zdravý zejména země zima zimní získáte zkuste zlatavý zlatý
-    znamená znamenitý známý znovu zprudka způsob zrající zralý zredukovaný zrno zveme zvlášť
-    zvláštní zvol zvolit zvolte zvýhodněný zvýrazněný žádaný žádný že život
+    zdarma zde zdobení zdobený zdobíme zdravý zejména země zima zimní získáte zjemněný zkuste
+    zlatavý zlatý znamená znamenitý známý znovu zprudka způsob zrající zralý zredukovaný zrno zveme
+    zvlášť zvláštní zvol zvolit zvolte zvýhodněný zvýrazněný žádaný žádný že život

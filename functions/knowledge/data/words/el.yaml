@@ -14,8 +14,8 @@ inflection:
     bases: ο ος
   - endings: ουλα ουλας ουλες ιτσα ιτσας ιτσες
     bases: α η ια ες
-  - suffixes: ισι ενι ατ
-    endings: ο α η ος ες ου ας οι
+  - suffixes: ισι ενι
+    endings: ο α ος ες ου ας οι
     bases: α ο ος ι
   # A verb is known by its third person.
   - endings: ει ουν ουμε ετε εται ονται οντας

@@ -182,30 +182,30 @@ words:
   filler: >-
     aby akcent akompaniamencie aksamitny amator apetyczny apetyt apulii argentyński aromat
     aromatyczny aromatyzowany atlantycki australijski autentyczny autorski aż babci babciny babuni
-    bałtycki bardziej bardzo baru bawarsku baza bazie beczki belgijski beskidzki bestseller będą
-    będzie bierze bieszczadzki bio blanszowany bogactwo bogaty boku bordowy box brazylijski brązowy
-    brzegi bukiet bukowym butelka być był całość cały cena ceniony charakter chcesz chilijski
-    chłodny chłopski chłopsku chrupie chrupkość chudy chwila ci ciągnący ciebie ciekawy ciemny
-    cieniutko cienki cienko ciesz cieszyński cię cięty cioci codziennie codzienny coś cudowny czas
-    cząstki często część czy czyli czysty ćwiartka ćwiartki daje danie dań dawką dawny dekoracja
-    dekorowany delektuj delikatnie delikatniejszy delikatnością delikatny delux deluxe dietetyczny
-    dla długo do-tego do-wyboru dobry dobrze dodając dodaje dodajemy dodatek dojrzały dojrzewający
-    dokładnie domowemu domu dopełnia dopełniając dopełniony doprawiony doskonały dostaniesz dostawa
-    dowolny drewno drobinki drobno drobny drugi drylowany duet duński dusimy dym dymny dzbanek
-    dziadka dzieciństwo dziecka dzień dzięki dziękujemy dzisiaj dziś egzotyczny eko ekologiczny
-    ekstra elegancki energia esencja esencjonalny extra fan fantastyczny farmerski fermentowany
-    filetowany filiżanka filtrowany fioletowy firmowy fit flagowy flambirowany folii forma
-    formowany gałązka gałka garnek garnirowany garnuszku garść gatunek gazowany gdański gdy gdzie
-    genialny gęsty gładki głębia głęboki głód główka głównie gnieciony godzin goryczka goryczką
-    gorzki gospodarstwo gospodyni gość gotowy góralski górski góry górze gra gramatura gramów
-    gratis grenlandzki gruby gustu gwarantuje harmonia harmonijny historia hit hodowany hodowli
-    holenderski ich idealny idzie ilości impreza inny inspirowany intensywny interpretacja
-    irlandzki islandzki jak jako jakość jasny jeden jedwabisty jedyny jedzenie jego jej jesienny
-    jest jeszcze jeść jeśli jeziora jędrny już kamień kamionce kandyzowany karafka karczmy
-    karkonoski kaszubski kaszubsku kaszuby kaucja kawałki każdy kiedy kieliszek kilka klarowany
-    klasyczny klasyk kleisty klimat kochają kociewski kociołek kolejny kolor kolorowy koło
-    komponuje kompozycja koneser koniec konkretny konsystencja kopiec kosteczki kostka kość kraj
-    krakowski krakowsku kraków kresowy kręcony kroimy kropla krótko kruchy kruszony kryje ktoś
+    bałtycki bardziej bardzo baru bawarsku baza bazie beczki belgijski beskidzki bestseller
+    bezlaktozowy będą będzie bierze bieszczadzki bio blanszowany bogactwo bogaty boku bordowy box
+    brazylijski brązowy brzegi bukiet bukowym butelka być był całość cały cena ceniony charakter
+    chcesz chilijski chłodny chłopski chłopsku chrupie chrupkość chudy chwila ci ciągnący ciebie
+    ciekawy ciemny cieniutko cienki cienko ciesz cieszyński cię cięty cioci codziennie codzienny
+    coś cudowny czas cząstki często część czy czyli czysty ćwiartka ćwiartki daje danie dań dawką
+    dawny dekoracja dekorowany delektuj delikatnie delikatniejszy delikatnością delikatny delux
+    deluxe dietetyczny dla długo do-tego do-wyboru dobry dobrze dodając dodaje dodajemy dodatek
+    dojrzały dojrzewający dokładnie domowemu domu dopełnia dopełniając dopełniony doprawiony
+    doskonały dostaniesz dostawa dowolny drewno drobinki drobno drobny drugi drylowany duet duński
+    dusimy dym dymny dzbanek dziadka dzieciństwo dziecka dzień dzięki dziękujemy dzisiaj dziś
+    egzotyczny eko ekologiczny ekstra elegancki energia esencja esencjonalny extra fan fantastyczny
+    farmerski fermentowany filetowany filiżanka filtrowany fioletowy firmowy fit flagowy
+    flambirowany folii forma formowany gałązka gałka garnek garnirowany garnuszku garść gatunek
+    gazowany gdański gdy gdzie genialny gęsty gładki głębia głęboki głód główka głównie gnieciony
+    godzin goryczka goryczką gorzki gospodarstwo gospodyni gość gotowy góralski górski góry górze
+    gra gramatura gramów gratis grenlandzki gruby gustu gwarantuje harmonia harmonijny historia hit
+    hodowany hodowli holenderski ich idealny idzie ilości impreza inny inspirowany intensywny
+    interpretacja irlandzki islandzki jak jako jakość jasny jeden jedwabisty jedyny jedzenie jego
+    jej jesienny jest jeszcze jeść jeśli jeziora jędrny już kamień kamionce kandyzowany karafka
+    karczmy karkonoski kaszubski kaszubsku kaszuby kaucja kawałki każdy kiedy kieliszek kilka
+    klarowany klasyczny klasyk kleisty klimat kochają kociewski kociołek kolejny kolor kolorowy
+    koło komponuje kompozycja koneser koniec konkretny konsystencja kopiec kosteczki kostka kość
+    kraj krakowski krakowsku kraków kresowy kręcony kroimy kropla krótko kruchy kruszony kryje ktoś
     który kubek kubełek kucharz kuchni kuchnia kufel kujawski kultowy kurpiowski kusi kwadratowy
     kwaskowy kwasowość kwiaty kwintesencja lany lasu lat lecz legendarny lekki lekko lekkostrawny
     lekkość lepimy lepiony leśny letni leżakowany liofilizowany lisiecki listek listki liście
