@@ -91,6 +91,7 @@ export const lineSchema = z.object({
     )
     .max(200)
     .optional(),
+  inKitchen: z.array(z.string().max(NAME_LENGTH)).max(40).optional(),
   claims: z.array(z.string().max(40)).max(20).optional(),
   printedKcal: z.number().min(0).nullish(),
   partial: z.boolean().optional(),

@@ -35,14 +35,14 @@ export function loadKnowledge() {
     const understood = understandingOf(plate, item);
     const kcal = item.printedKcal ?? plate.amounts.kcal;
     const nutrients = understood === 'none' ? undefined : nutrientsOf(plate, kcal);
-    const { printed = [] } = item;
+    const { printed = [], inKitchen = [] } = item;
     return {
       nameTranslated: nameOf(plate),
       ingredients: ingredientsOf(plate, wording),
       ...macrosOf(nutrients),
       drink: plate.course === 'drink',
       understood,
-      allergens: findAllergens(plate, { printed, otherTerms, understood, served }),
+      allergens: findAllergens(plate, { printed, otherTerms, understood, served, inKitchen }),
       dietConflicts: dietConflictsOf(plate, { nutrients, printed }, rules.diets),
     };
   }

@@ -3,6 +3,7 @@ import { isFood } from './catalog/catalog.js';
 import { groupsOf } from './facts/other-allergens.js';
 import { SCRIPTS, TRADITIONAL, languageOf } from './languages.js';
 import { readingsOfCode } from './line/codes.js';
+import { withoutNotices } from './line/notices.js';
 import { isDish, isDrink } from './catalog/kinship.js';
 import { toTraditional } from './text/han.js';
 
@@ -55,7 +56,7 @@ export function createVocabulary({ lexicon, rules }) {
   }
 
   function allergensNamed(text) {
-    const names = lexicon.read([text])[0].flatMap(({ meaning, rivals = [] }) => {
+    const names = lexicon.read([withoutNotices(text)])[0].flatMap(({ meaning, rivals = [] }) => {
       if (meaning?.key === 'lactose') return 'dairy';
       const foods = [meaning, ...rivals].filter(isFood);
       return foods.flatMap((food) => [...groupsOf(food), ...food.allergens]);

@@ -108,14 +108,14 @@ export function createAllergenFinder({ catalog, rules, wording, resolveTerm }) {
     }
   }
 
-  return function findAllergens(plate, { printed, otherTerms, understood, served }) {
+  return function findAllergens(plate, { printed, otherTerms, ...menu }) {
     const tally = createTally();
     plate.leaves.forEach((leaf) => offerAllergens(tally, leaf));
     for (const term of otherTerms) {
       for (const target of resolveTerm(term).foods) offerTyped(tally, target, plate);
     }
     offerPrinted(tally, plate.line, printed);
-    for (const { code, explain, directness } of kitchenWarnings(plate, { understood, served })) {
+    for (const { code, explain, directness } of kitchenWarnings(plate, menu)) {
       tally.offer(code, OCCASIONAL, 'kitchen', explain, directness);
     }
 

@@ -4,6 +4,8 @@ import { holdsFor } from '../plate/traits.js';
 /** What no kitchen puts into its desserts. */
 const SAVOURY = ['fish', 'shellfish'];
 
+const STATED = 'the menu says that its kitchen uses it';
+
 const warningsIn = (evidenceByCode = {}) =>
   Object.entries(evidenceByCode).map(([code, evidence]) => ({ code, explain: () => evidence }));
 
@@ -50,9 +52,13 @@ export function createKitchen({ catalog, rules, word }) {
     }
   }
 
-  /** Gives [{ code, explain, directness }]. `served` holds the allergens of the menu's other dishes. */
+  /**
+   * Gives [{ code, explain, directness }]. `served` holds the allergens of the menu's other dishes,
+   * and `inKitchen` those that its small print names.
+   */
   return function kitchenWarnings(plate, menu) {
     const cooked = plate.parts.filter(({ standing }) => standing > OCCASIONAL);
-    return [...byContact(plate, cooked, menu), ...byCuisine(plate, cooked, menu)];
+    const stated = menu.inKitchen.map((code) => ({ code, explain: () => STATED, directness: 2 }));
+    return [...stated, ...byContact(plate, cooked, menu), ...byCuisine(plate, cooked, menu)];
   };
 }

@@ -6,6 +6,7 @@ import { createClippedWords } from './clipped-words.js';
 import { extractCodes } from './codes.js';
 import { createDenials } from './denials.js';
 import { createDishWords } from './dish-words.js';
+import { withoutNotices } from './notices.js';
 import { toPhrases } from './phrases.js';
 import { createSectionWords } from './section-words.js';
 import { markTitles } from './titles.js';
@@ -62,7 +63,7 @@ export function createLineReader({ catalog, lexicon, rules }) {
 
   /** A menu's language is not that of its every line, and a photo's may be misjudged. */
   function readFields(item) {
-    const printed = FIELDS.map((field) => item[field] ?? '');
+    const printed = FIELDS.map((field) => withoutNotices(item[field] ?? ''));
     const stated = languageOf(item.lang);
     const guess = () => lexicon.guessLanguage(printed.join('\n'), stated);
     if (!stated) return readIn(guess(), printed);

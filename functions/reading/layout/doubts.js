@@ -15,9 +15,10 @@ const isDoubtful = (piece) =>
   piece.row.confidence < LEGIBLE ||
   piece.words.some((word) => letterCount(word.text) > 0 && (word.unsure || isCutOff(word)));
 
-/** The line under a dish went to another dish or to none, but might well describe this one. */
+/** The line under a dish is no key, and went to another dish or to none, but might describe this one. */
 function mayGoOn({ below, bottom, entry }) {
-  if (!entry || !below || below.entry === entry || below.above?.entry !== entry) return false;
+  if (!entry || !below?.field || below.entry === entry || below.above?.entry !== entry)
+    return false;
   const next = below.entry?.first;
   const isAccountedFor = next
     ? (next.row === below.row && next.oddsOf('name') > 1 - DOUBT / 2) ||

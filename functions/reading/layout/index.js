@@ -1,5 +1,6 @@
 import { lazily } from '../lazily.js';
 import { gatherEntries } from './entries.js';
+import { readFootnotes } from './footnotes.js';
 import { languageOf } from './language.js';
 import { readLegend } from './legend.js';
 import { listItems } from './listing.js';
@@ -8,6 +9,8 @@ import { refusalOf } from './refusal.js';
 import { assignRoles } from './roles.js';
 import { placeInSections } from './sections.js';
 import { surveyPage } from './survey.js';
+
+const without = (rows, pieces) => pieces.filter(({ row }) => !rows.has(row));
 
 /**
  * Finds the dishes among a page's text lines; docs/layout.md explains how.
@@ -19,7 +22,9 @@ export function findItems(page, options) {
   const all = surveyPage(page, vocabulary);
   assignRoles(all, vocabulary);
   const legend = readLegend(all, vocabulary, page);
-  const pieces = all.filter(({ row }) => !legend.rows.has(row));
+  const unkeyed = without(legend.rows, all);
+  const { notes: footnotes, rows } = readFootnotes(unkeyed, vocabulary);
+  const pieces = without(rows, unkeyed);
   const menu = placeInSections(gatherEntries(pieces), pieces);
   const sourceLang = languageOf(pieces.filter(({ field }) => field !== 'otherName'));
 
@@ -28,5 +33,5 @@ export function findItems(page, options) {
   if (cause) return { items: [], ...about };
 
   const marks = markReader(pieces, legend, sourceLang, vocabulary);
-  return { items: listItems(menu, pieces, { marks, sourceLang, vocabulary }), ...about };
+  return { items: listItems(menu, pieces, { marks, footnotes, sourceLang, vocabulary }), ...about };
 }

@@ -2,6 +2,7 @@
 import { isInDoubt } from './doubts.js';
 import { inField } from './entries.js';
 import { kcalOf } from './figures.js';
+import { footnotedAllergens } from './footnotes.js';
 import { languageOf } from './language.js';
 import { regionOf } from './region.js';
 import { count, unwrap } from './scripts.js';
@@ -63,7 +64,11 @@ export function itemOf({ pieces, section }, context) {
     section: textOf(section.pieces, 'heading', context),
     lang: languageOf(inField(pieces, 'name'), context.sourceLang),
     note: [textOf(section.pieces, 'note', context), context.warning].filter(Boolean).join('. '),
-    printed,
+    printed: [
+      ...printed,
+      ...footnotedAllergens([...pieces, ...inField(section.pieces, 'heading')], context.footnotes),
+    ],
+    inKitchen: context.inKitchen,
     claims,
     printedKcal: energy ? kcalOf(energy.text) : null,
     unreadMarks: unexplained,

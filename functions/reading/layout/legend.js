@@ -1,10 +1,11 @@
 /** Reads a menu's key to its marks: "A = Gluten", "1 lepek, 3 vejce", "Vegan (VG)". */
 import { CLAIM_OF, LETTER, MARKS, NUMBER, TITLE, marksIn } from './mark-shapes.js';
 import { heightOf, overlap } from './geometry.js';
+import { FREE, meaningOf } from './meanings.js';
 import { inLikeType, isPrice } from './neighbours.js';
 import { regionOf } from './region.js';
 import { SQUARES } from './scripts.js';
-import { MAY_CONTAIN, anyOf, wordIn } from './words.js';
+import { wordIn } from './words.js';
 
 const { raw } = String;
 /** A longer line is small print, whatever price happens to stand level with it. */
@@ -17,34 +18,8 @@ const AT_MARKS = new RegExp(raw`([(\[]?${MARK}[)\]]?(?: ?[=:])?)`, 'u');
 
 const SEVERAL_WORDS = new RegExp(raw`\p{L} (?:[-–—:] )?\p{L}|[${SQUARES}]{4}`, 'u');
 
-const IDLE = wordIn(MARKS.legend.idle);
 const CONTAINS = wordIn(MARKS.legend.contains);
 const GROUP = wordIn(MARKS.legend.groups);
-const FREE = new RegExp(
-  raw`${anyOf(MARKS.legend.free)}|(?:${MARKS.legend.freeEndings.replaceAll(' ', '')})(?!\p{L})`,
-  'iu',
-);
-const CLAIMS = Object.entries(MARKS.claims).map(([claim, { words, without }]) => ({
-  claim,
-  without,
-  pattern: words && wordIn(words),
-}));
-
-/** What a legend's words say of a mark, or undefined when we can't tell. */
-function meaningOf(words, vocabulary) {
-  if (IDLE.test(words)) return { allergens: [], claims: [] };
-  const named = vocabulary.allergensNamed(words.replace(FREE, ' '));
-  const denied = FREE.test(words) && named.length > 0;
-  const claims = CLAIMS.filter(
-    ({ pattern, without }) =>
-      pattern?.test(words) || (denied && named.some(({ code }) => code === without)),
-  );
-  if (denied || claims.length > 0)
-    return { allergens: [], claims: claims.slice(0, 1).map(({ claim }) => claim) };
-  return named.length > 0
-    ? { allergens: named, claims: [], mayContain: MAY_CONTAIN.test(words) }
-    : undefined;
-}
 
 function entriesIn(text, vocabulary) {
   const parts = text.replace(/[①-⑲]/g, ' $& ').normalize('NFKC').split(AT_MARKS);

@@ -5,29 +5,16 @@ import { isCloseUnder, isPriced, lineOf } from './neighbours.js';
 import { headingAsEntry, withoutOptions } from './options.js';
 import { withNamesParted } from './run-on-names.js';
 import { IDEOGRAPHS, count, lengthOf } from './scripts.js';
+import { allergensInKitchen, pageWarning } from './small-print.js';
 import { withoutStrays } from './strays.js';
 import { namesFood } from './survey.js';
-import { MAY_CONTAIN, VARIANT, WORDS, anyOf } from './words.js';
+import { VARIANT, WORDS, anyOf } from './words.js';
 
 const ADD_ON_HEADING = new RegExp(`^${anyOf(WORDS.addOnHeadings)}$`, 'iu');
 const ENDS_IN_IDEOGRAPH = new RegExp(`.[${IDEOGRAPHS}]$`, 'u');
 const RUNNING_NUMBER = /^\d{1,3}[a-z]? /;
 
 const LONGEST_LISTED_NAME = 30;
-
-/** Small print such as "All dishes may contain nuts", which holds for every dish on the page. */
-function pageWarning(pieces, vocabulary) {
-  const isSmallPrint = ({ role, field, entry, below }) =>
-    role.field === 'other' || field === 'other' || (!entry && !below?.entry);
-  const rows = new Set();
-  for (const piece of pieces.filter(isSmallPrint)) {
-    const { row, above, below } = piece;
-    const goesOn = rows.has(above?.row) && !above.row.text.endsWith('.') && isCloseUnder(piece);
-    if (goesOn || MAY_CONTAIN.test(`${row.text} ${below?.text.split(' ')[0]}`)) rows.add(row);
-  }
-  const text = [...rows].map((row) => row.text).join(' ');
-  return vocabulary.allergensNamed(text).length > 0 ? text : '';
-}
 
 const isAddOn = ({ pieces, section }, context) =>
   pieces.length === 1 && ADD_ON_HEADING.test(textOf(section.pieces, 'heading', context));
@@ -141,9 +128,13 @@ function withoutRepeats(items) {
   });
 }
 
-/** `reading` is what the page as a whole tells us: `{marks, sourceLang, vocabulary}`. */
+/** `reading` is what the page as a whole tells us: `{marks, footnotes, sourceLang, vocabulary}`. */
 export function listItems({ entries, empty }, pieces, reading) {
-  const context = { ...reading, warning: pageWarning(pieces, reading.vocabulary) };
+  const context = {
+    ...reading,
+    warning: pageWarning(pieces, reading.vocabulary),
+    inKitchen: allergensInKitchen(pieces, reading.vocabulary),
+  };
   const dishes = withoutOptions(
     withoutStrays(withParagraphsWhole(entries)).filter((entry) => !isAddOn(entry, context)),
   );

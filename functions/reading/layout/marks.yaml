@@ -29,6 +29,8 @@ onRequest: { GFO: gluten, GFA: gluten, DFO: dairy, DFA: dairy }
 # Words of a legend.
 legend:
   contains: contains | enthält | contient | contiene | contém
+  # Before the sign, in "Dishes marked * contain nuts".
+  marked: marked | denoted | mit | marqués | marcados | contrassegnati | assinalados | gemarkeerd | oznaczone | označené
 
   # Allergens that a key lists, and that nobody orders as a topping.
   groups: >-
@@ -46,3 +48,16 @@ legend:
     option | optional | available | request | can be | lactose free | lactose-free | laktosefrei | spicy | hot | halal |
     signature | small | medium | large | scharf | farbstoff | farbstoffe | konservierungsstoff | konservierungsstoffe |
     antioxidationsmittel | geschmacksverstärker | geschwärzt | gewachst | phosphat | süßungsmittel | koffeinhaltig | chininhaltig
+
+smallPrint:
+  # A sentence with one of these tells what the whole kitchen works with.
+  kitchen: >-
+    kitchen | kitchens | our bakery | facility | premises | allergy | allergies | allergic | handle | handles | handled |
+    we fry | fry in | we cook | fryer | fryers | is cooked in | are cooked in | is fried in | are fried in | dishes contain |
+    items contain | sauces contain | küche | frittieren | frittiert | fritteuse | verarbeitet | verarbeiten | notre cuisine |
+    nos cuisines | fritures | friteuse | atelier | allergie | cocina | freímos | cocinamos | freidora | manipula | manipulan |
+    alergia | cucina | friggiamo | fritti in | laboratorio | cozinha | fritamos | keuken | frituren | gefrituurd | kök | friterar |
+    kuchni | smażymy | kuchyni | smažíme | кухне | кухні | кухня | жарим | κουζίνα | mutfağımızda | مطبخنا | מטבח | במטבח | ครัว |
+    nhà bếp | dapur | 本店 | 本餐厅 | 本餐廳 | 厨房 | 廚房 | 过敏 | 過敏 | 当店 | アレルギー | 주방 | 조리시설 | 알레르기
+  not: >-
+    not | cannot | can't | don't | never | nicht | kein | keine | pas | non | não | niet | geen | inte | nie | не | 不 | ません | 않습니다
