@@ -175,7 +175,7 @@ dishes:
     defining: chinese broccoli 230, oyster sauce 22
     usual: vegetable oil 10, soy sauce 6, garlic 5
     occasional: sesame oil
-    names: { zh: 蚝油芥兰 | 蚝油芥蓝 | 蚝油时蔬, th: คะน้าฮ่องกงน้ำมันหอย }
+    names: { zh: 蚝油芥兰 | 蚝油芥蓝 | 蚝油时蔬, th: คะน้าฮ่องกงน้ำมันหอย | คะน้าฮ่องกง }
   corn with pine nuts:
     course: side
     method: stir-fried
@@ -473,7 +473,7 @@ dishes:
     method: stewed
     defining: pork knuckle 290, red braising sauce 60
     usual: bok choy 50
-    names: { zh: 东坡肘子 | 红烧肘子 | 酱肘子 | 冰糖肘子 | 红烧蹄髈, th: ขาหมูยูนนาน }
+    names: { zh: 东坡肘子 | 红烧肘子 | 酱肘子 | 冰糖肘子 | 红烧蹄髈, th: ขาหมูยูนนาน | ขาหมูหมั่นโถว }
   soy-braised pork bones:
     course: main
     method: stewed

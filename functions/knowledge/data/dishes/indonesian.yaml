@@ -1838,3 +1838,10 @@ dishes:
     defining: freshwater fish 160
     usual: sambal belacan 35, durian 15, cucumber 30
     names: { id: seruwit }
+
+  sate kere:
+    course: main
+    english: tempeh and offal satay
+    defining: tempeh 100, satay sauce 60
+    usual: offal 40, sweet soy sauce 14
+    names: { id: sate kere | sate gembus }

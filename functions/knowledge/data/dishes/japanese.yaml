@@ -353,7 +353,7 @@ dishes:
     defining: beef tendon 100
     usual: daikon 45, shirataki 30, japanese simmering sauce 85
     occasional: miso
-    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ | すじ煮込み | すじ煮, ko: 스지니코미 }
+    names: { ja: 牛すじ煮込み | 牛すじ煮 | 牛スジ煮込み | どて焼 | 土手焼き | スジコン | すじこん | すじコン | ぼっかけ | すじ煮込み | すじ煮, ko: 스지니코미, en: gyu suji }
   oden:
     course: starter
     method: stewed

@@ -417,3 +417,14 @@ dishes:
     occasional: egg yolk
     english: udon with spicy cod roe
     names: { zh: 明太子乌龙 | 明太子乌冬 }
+
+  trotters with peanuts:
+    like: braised pig trotters
+    defining: peanut 40
+    names: { zh: 土豆猪脚 }
+
+  taiwanese lobster salad:
+    course: starter
+    defining: lobster 110, mayonnaise 40
+    usual: cabbage 60, fruit 40
+    names: { zh: 台式龙虾沙拉 | 沙律龙虾 | 龙虾沙律 }

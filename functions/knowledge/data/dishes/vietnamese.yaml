@@ -1397,7 +1397,7 @@ dishes:
     english: Vietnamese pot-roasted chicken
     usual: chicken 200, coconut water 60, soy sauce 12, fish sauce 6, garlic 6, sugar 6, vegetable oil 10
     occasional: oyster sauce
-    names: { vi: gà rô ti | gà rôti, en: ga roti }
+    names: { vi: gà rô ti | gà rôti, en: ga roti | com ga roti }
 
   cut ro ti:
     like: ga ro ti

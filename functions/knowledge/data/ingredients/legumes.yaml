@@ -237,7 +237,7 @@ tempeh:
   usda: 172467
   per100g: { kcal: 195, protein: 19.9, carb: 7.6, fat: 11.4, fibre: 0, sugar: 0, sodium: 14 }
   serving: 110
-  names: { en: tempe, es: tempeh, fr: tempeh, it: tempeh, de: tempeh, pt: tempeh, nl: tempeh, sv: tempeh, pl: tempeh, cs: tempeh, ru: темпе, uk: темпе, bg: темпе, el: τέμπε, tr: tempeh, ar: تمبيه, he: טמפה, hi: टेम्पे, th: เทมเป้, vi: tương nén, id: tempe | oncom | tempe gembus | tempe goreng | mendol | tempe semangit | tutug oncom | gembus | tmp | sate kere | tempe bosok, ms: tempe, zh: 天贝, ja: テンペ, ko: 템페 }
+  names: { en: tempe, es: tempeh, fr: tempeh, it: tempeh, de: tempeh, pt: tempeh, nl: tempeh, sv: tempeh, pl: tempeh, cs: tempeh, ru: темпе, uk: темпе, bg: темпе, el: τέμπε, tr: tempeh, ar: تمبيه, he: טמפה, hi: टेम्पे, th: เทมเป้, vi: tương nén, id: tempe | oncom | tempe gembus | tempe goreng | mendol | tempe semangit | tutug oncom | gembus | tmp | tempe bosok, ms: tempe, zh: 天贝, ja: テンペ, ko: 템페 }
 
 natto:
   is: soy

@@ -150,7 +150,7 @@ chinese broccoli:
   is: vegetable
   usda: 169392
   per100g: { kcal: 22, protein: 1.1, carb: 3.8, fat: 0.7, fibre: 2.5, sugar: 0.8, sodium: 7 }
-  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า | คะน้าฮ่องกง | คะนา, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
+  names: { en: gai lan | kai lan | kailan | chinese kale | ka na | kana, th: คะน้า | คะนา, vi: cải làn, id: kailan | baby kailan, ms: kailan, zh: 芥兰 | 芥蓝 | 芥蓝苗, ko: 카이란, ja: カイラン }
 
 chrysanthemum greens:
   is: vegetable
