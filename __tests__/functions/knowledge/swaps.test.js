@@ -157,6 +157,8 @@ describe('clipped words', () => {
     ['en: Strawberries with whipped', 'dairy'],
     ['en: Berries :: vanilla whip', 'dairy'],
     ['en: Frisée :: lardons, soft poached', 'egg'],
+    ['en: Rice bowl :: kimchi, sunny, scallion', 'egg'],
+    ['en: Lamb :: with a flaky top, peas', 'gluten'],
     ['en: Roast beef on French', 'gluten'],
     ['en: Clams over shells', 'gluten'],
     ['en: Black bean squid', 'soy'],
@@ -192,6 +194,8 @@ describe('a nickname', () => {
     ['en: Salmon Imperial :: with rice and broccoli', 'part'],
     ['cs: Pizza Xyzzy (mozzarella, slanina, olivy)', 'full'],
     ['cs: Pizza Xyzzy (mozzarella, slanina, olivy, plugh)', 'part'],
+    ['en: Lobster on a split-top', 'part'],
+    ['en: Desserts > New York :: strawberries, mint', 'part'],
     ['ru: Салат Фирменный', 'part'],
   ]) {
     it(`leaves ${line} understood in ${understood}`, () => {

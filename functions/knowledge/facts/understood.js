@@ -61,16 +61,22 @@ const isVague = (phrase) => phrase.terms.some(({ meaning }) => meaning?.key === 
 const hidesSauce = (phrase) =>
   isVague(phrase) && phrase.mentions.length === 1 && isJustSauce(phrase.mentions[0].food);
 
+const isIdle = ({ meaning }) => meaning?.kind === 'cuisine' || IDLE.includes(meaning?.key);
+
 /** In "Flake and chips" or "Curry with a peshwari", a harmless word stands where a food would. */
 const pairsWithNothing = ({ name, lang }) =>
   lang === 'en' &&
   name.some(
     ({ terms, link }, i) =>
-      terms.every(({ meaning }) => meaning?.kind === 'cuisine' || IDLE.includes(meaning?.key)) &&
+      terms.every(isIdle) &&
       (name[i + 1]?.link === 'and'
         ? name[i + 1].terms.length === 1
-        : ['and', 'with'].includes(link)),
+        : ['and', 'with', 'in'].includes(link)),
   );
+
+/** "Strawberries, mint" is not what a dessert called "New York" is made of. */
+const isOnlyGarnish = ({ course, namedFoods }) =>
+  course === 'dessert' && namedFoods.every(({ kind }) => kind === 'ingredient');
 
 /** 볶음, "stir-fried", alone does not say of what. */
 const isOnlyAMethod = ({ dish, namedFoods, line }) =>
@@ -134,7 +140,8 @@ export function understandingOf(plate, { partial }) {
 
   // "Rubirosa" is only a name, once we know that it is a pizza and what is on it.
   const own = [...listedInName(line), ...described.filter((one) => !isSide(one, plate))];
-  const explained = (dish || titled || !hasGap(line.name)) && own.length >= FULL_LIST - 1;
+  const explained =
+    (dish || titled || !(hasGap(line.name) || isOnlyGarnish(plate))) && own.length >= FULL_LIST - 1;
   const isBare = named.length <= 1 && (dish?.key === 'platter' || isOnlyAMethod(plate));
   const unspecified =
     isBare ||

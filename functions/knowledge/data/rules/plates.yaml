@@ -248,7 +248,7 @@ standsFor:
   - { words: [biscuit, biscuits], means: sweet biscuits, after: [chocolate, oats] }
   - { words: [loaf], means: quick bread, after: [fruit, sweet, tree nut, spice] }
   - { words: [cocktail], means: prawn cocktail, after: [shellfish] }
-  - { words: [dip], means: savoury dip, after: [fish, shellfish, chicken, herb, pickle, corn] }
+  - { words: [dip, spread], means: savoury dip, after: [fish, shellfish, chicken, herb, pickle, corn] }
   - { words: [patty, patties], means: fritter, after: [fish, shellfish, potato] }
   - { words: [flatbread], means: topped flatbread, after: [protein, cheese, vegetable, topping] }
   - { words: [wedge], means: wedge salad, after: [blue cheese, lettuce] }
@@ -274,18 +274,19 @@ shortFor:
   - { words: [clotted], means: clotted cream }
   - { words: [whipped, whip], means: whipped cream, beside: [with, and] }
   - { words: [whip], means: whipped cream, anywhere: true, beside: [vanilla, cinnamon, chocolate, maple syrup, coffee, spirits] }
-  - { words: [whole], means: milk, beside: [with], among: [coffee, tea] }
+  - { words: [whole, steamed, frothed], means: milk, beside: [with], among: [coffee, tea] }
   - { words: [russian, thousand], means: thousand island dressing }
   - { words: [yorkshire, yorkshires], means: yorkshire pudding }
   - { words: [peshwari], means: peshwari naan }
-  - { words: [scrambled], means: egg }
+  - { words: [scrambled, sunny, runny, jammy], means: egg }
   - { words: [poached], means: egg, beside: [soft, two, with, scrambled] }
   - { words: [whites], means: egg white }
   - { words: [seeded], means: multigrain bread }
-  - { words: [turkish, french, italian, cuban, portuguese], means: bread, beside: [in, warm, toasted] }
+  - { words: [turkish, french, italian, cuban, portuguese, hawaiian], means: bread, beside: [in, warm, toasted] }
   - { words: [base, crust], means: pizza dough, anywhere: true, beside: [free, gluten-free mark], among: [pizza] }
   - { words: [pancake, pancakes], means: mandarin pancake, among: [moo shu pork, peking duck, hoisin sauce, duck], unless: [breakfast, maple syrup] }
   - { words: [shells], means: conchiglie, beside: [over] }
+  - { words: [flaky, flakey], means: puff pastry, anywhere: true, beside: [shell, top, layers, lid, case, crust, pocket] }
   - { words: [crumb], means: breadcrumbs }
   - { words: [soil], means: streusel }
   - { words: [impossible, beyond], means: mock meat, anywhere: true, beside: [cheese, egg] }

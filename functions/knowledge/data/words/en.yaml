@@ -401,10 +401,10 @@ words:
   breaded: >-
     breaded crumbed breading hand-breaded country-fried southern-fried panéed paneed crumb-coated
     brd goujon
-  battered: battered hand-battered
+  battered: battered hand-battered coated-and-fried dipped-and-fried
   crispy: crispy crunchy extra-crispy crisp-fried krispy golden-crisp cripsy krob
   crusted: crusted encrusted crust crunch coating crusted-with
-  gratinated: gratinated au-gratin gratinéed scalloped escalloped
+  gratinated: gratinated au-gratin gratinéed scalloped escalloped until-bubbly until-bubbling
   creamy: creamy creamed creamier creamiest creaminess
   cheesy: cheesy cheesiest cheesier cheesey
   buttered: buttered buttery butterier buttah potted
