@@ -128,7 +128,7 @@ dishes:
     defining: sponge 90, pineapple 45
     usual: brown sugar 18, butter 9
     occasional: pecan
-    names: { en: upside down cake }
+    names: { en: upside down cake | pineapple upside down }
 
   strawberry shortcake:
     course: dessert
@@ -203,7 +203,7 @@ dishes:
     defining: cookie dough 130, chocolate chips 32
     usual: ice cream 90, chocolate sauce 18
     occasional: walnut
-    names: { en: cookie skillet | warm cookie dough | cookie cake }
+    names: { en: cookie skillet | warm cookie dough | cookie cake | skillet chocolate chip | chocolate chip skillet }
 
   blondie:
     course: dessert

@@ -428,7 +428,7 @@ dishes:
     defining: sponge 95, date 28, caramel sauce 60
     usual: ice cream 55
     occasional: pecan, walnut
-    names: { en: sticky date pudding | sticky toffee | toffee pudding | sticky toffee cake, ar: كيكة التمر | بودينغ التمر }
+    names: { en: sticky date pudding | sticky toffee | toffee pudding | sticky toffee cake | sticky date, ar: كيكة التمر | بودينغ التمر }
 
   crumble:
     course: dessert

@@ -99,7 +99,7 @@ whey:
   tags: [processed]
   role: topping
   serving: 25
-  names: { en: whey protein | protein powder | protein scoop | protein boost | whey isolate | muscle milk, es: suero lácteo | lactosuero, fr: lactosérum | petit-lait, it: siero di latte, de: molke | molkeneiweiß, pt: soro de leite, nl: wei-eiwit | weipoeder | wei, sv: vassle | messmör, pl: serwatka, cs: syrovátka, ru: сыворотка, uk: сироватка, bg: суроватка, el: ορός γάλακτος, tr: peynir altı suyu, ar: مصل اللبن, he: מי גבינה, hi: व्हे प्रोटीन, th: เวย์, vi: đạm whey, id: protein whey, ms: protein wei, zh: 乳清, ja: ホエイ, ko: 유청 }
+  names: { en: whey protein | protein powder | protein scoop | protein boost | whey isolate | muscle milk | vanilla protein | chocolate protein, es: suero lácteo | lactosuero, fr: lactosérum | petit-lait, it: siero di latte, de: molke | molkeneiweiß, pt: soro de leite, nl: wei-eiwit | weipoeder | wei, sv: vassle | messmör, pl: serwatka, cs: syrovátka, ru: сыворотка, uk: сироватка, bg: суроватка, el: ορός γάλακτος, tr: peynir altı suyu, ar: مصل اللبن, he: מי גבינה, hi: व्हे प्रोटीन, th: เวย์, vi: đạm whey, id: protein whey, ms: protein wei, zh: 乳清, ja: ホエイ, ko: 유청 }
 
 cream:
   is: dairy
