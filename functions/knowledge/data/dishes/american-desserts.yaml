@@ -285,7 +285,7 @@ dishes:
     like: doughnut
     defining: jam 22
     usual: icing 0, sugar 6
-    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner, ru: берлинер, uk: берлінер }
+    names: { en: jelly donut | jam doughnut | filled donut | berliner doughnut | bismark | bismark donut, es: berlina, it: bombolone, de: krapfen | berliner pfannkuchen | berliner ballen | kreppel | faschingskrapfen, pt: sonho | bola de berlim, pl: pączek | pączki, cs: kobliha, fr: berliner, ru: берлинер, uk: берлінер | фанки }
 
   boston cream doughnut:
     like: doughnut

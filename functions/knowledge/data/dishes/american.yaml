@@ -832,7 +832,7 @@ dishes:
     defining: chicken 120, mayonnaise 45
     usual: celery 22, onion 8
     occasional: grape, pecan, almond
-    names: { en: chicken mayo | chicken mayonnaise | chicken salad scoop, de: geflügelsalat, nl: kipsalade, sv: kycklingröra }
+    names: { en: chicken mayo | chicken mayonnaise | chicken salad scoop, de: geflügelsalat, nl: kipsalade, sv: kycklingröra, el: κοτοσαλάτα }
 
   tuna salad:
     course: salad

@@ -508,7 +508,7 @@ dishes:
     defining: sweet yeast dough 100
     usual: jam 22
     occasional: walnut, sesame
-    names: { bg: кифла | кифличка | кифлички, uk: рогалик | рогалики, ru: рогалик | плюшка, pl: bułeczki drożdżowe | strucla | kołacz | jagodzianka, cs: loupák }
+    names: { bg: кифла | кифличка | кифлички, uk: рогалик | рогалики | кіфлики, ru: рогалик | плюшка, pl: bułeczki drożdżowe | strucla | kołacz | jagodzianka, cs: loupák }
 
   solenki:
     course: snack

@@ -18,7 +18,7 @@ dishes:
     english: potato dumplings
     defining: potato 135, wheat flour 38
     usual: semolina 12, egg 13
-    names: { cs: bramborové knedlíky | chlupaté knedlíky | bramborový knedlík | bosáky }
+    names: { cs: bramborové knedlíky | chlupaté knedlíky | bramborový knedlík | bosáky | drbáky | chlupaťáky | šlejšky }
 
   svíčková:
     course: main
@@ -219,7 +219,7 @@ dishes:
     defining: garlic 11
     usual: beef stock 250, potato 55, crouton 16, edam 16, lard 5
     occasional: egg, ham
-    names: { cs: česneková polévka | cesnačka | cesnaková polievka | česnečka }
+    names: { cs: česneková polévka | cesnačka | cesnaková polievka | česnečka | oukrop }
 
   kulajda:
     course: soup
@@ -227,7 +227,7 @@ dishes:
     english: creamy dill and mushroom soup
     defining: mushroom 42, sour cream 50, dill 3
     usual: potato 65, vegetable stock 170, egg 42, wheat flour 9, butter 8, salt 1
-    names: { cs: kulajda }
+    names: { cs: kulajda | couračka | ančka }
 
   bramboračka:
     course: soup
@@ -235,7 +235,7 @@ dishes:
     english: potato and mushroom soup
     defining: potato 95
     usual: mushroom 24, carrot 22, celeriac 16, vegetable stock 190, wheat flour 8, butter 8, marjoram 0.4, salt 1
-    names: { cs: bramborová polévka | bramboračka | bramborová s houbami }
+    names: { cs: bramborová polévka | bramboračka | bramborová s houbami | bramborovka }
 
   zelňačka:
     course: soup
@@ -243,7 +243,7 @@ dishes:
     english: sauerkraut soup
     defining: sauerkraut 85
     usual: kielbasa 35, potato 50, beef stock 170, sour cream 24, wheat flour 7
-    names: { cs: zelná polévka | kapustnica | kyselica | zelňačka }
+    names: { cs: zelná polévka | kapustnica | kyselica | zelňačka | zelnice }
 
   dršťková polévka:
     course: soup
@@ -293,7 +293,7 @@ dishes:
     defining: sweet yeast dough 62
     usual: quark 26, jam 16, streusel 10
     occasional: poppy seed, almond
-    names: { en: kolache, cs: koláček | frgál | koláč }
+    names: { en: kolache, cs: koláček | frgál | koláč | báleše, pl: kołocz }
 
   horké maliny:
     course: dessert
@@ -566,7 +566,7 @@ dishes:
     english: doughnuts with jam and curd cheese
     defining: doughnut dough 110
     usual: jam 35, quark 30, sour cream 22
-    names: { cs: vdolek | vdolečky | bavorské vdolky | vdolky }
+    names: { cs: vdolek | vdolečky | bavorské vdolky | vdolky | dolky }
 
   sýrové uhlíky:
     course: starter

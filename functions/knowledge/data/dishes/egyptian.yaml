@@ -103,7 +103,7 @@ dishes:
     defining: semolina 42, sugar 38
     usual: ghee 15, yogurt 22, desiccated coconut 6, almond 4
     occasional: egg, tahini
-    names: { en: namoura | hareeseh, el: σάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة | هريسة بالمكسرات | هريسة باللوز | قلب اللوز, he: בסבוסה | הריסה מתוקה | עוגת סולת }
+    names: { en: namoura | hareeseh, el: σάμαλι | σιάμαλι, tr: şambali | şam tatlısı, ar: بسبوسة | نمورة | هريسة حلوة | بسيمة | هريسة بالمكسرات | هريسة باللوز | قلب اللوز, he: בסבוסה | הריסה מתוקה | עוגת סולת }
   om ali:
     course: dessert
     method: baked

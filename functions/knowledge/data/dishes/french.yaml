@@ -544,7 +544,7 @@ dishes:
     usual: milk 35, garlic 2, butter 5, salt 0.5
     occasional: gruyère, egg, wheat flour
     english: creamy potato gratin
-    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен, he: גרטן תפוחי אדמה | דופינואז, ko: 도피누아, ja: ドフィノワ }
+    names: { en: dauphinoise potatoes | potato gratin | dauphinoise, de: kartoffelgratin, nl: aardappelgratin, sv: potatisgratäng, cs: gratinované brambory, bg: картофи дофиноа | картофен гратен, ru: картофельный гратен | дофинуа, he: גרטן תפוחי אדמה | דופינואז, ko: 도피누아, ja: ドフィノワ }
 
   pommes dauphine:
     course: side

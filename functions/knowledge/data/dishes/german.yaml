@@ -414,7 +414,7 @@ dishes:
     usual: beef stock 105, carrot 14, vinegar 4
     occasional: egg, mustard
     main: pork
-    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець | драглі | заливне | заливний | студенець | гижки, bg: пача, fr: potjevleesch | potjevlesch, he: רגל קרושה, el: πηχτή }
+    names: { en: jellied meat | piftie | kholodets, de: sulz | bratensülze | bratensulz | tellersulz, pl: galareta | zimne nóżki, cs: sulc | huspenina, ru: холодец | студень | заливное, uk: холодець | драглі | заливне | заливний | студенець | гижки, bg: пача, fr: potjevleesch | potjevlesch, he: רגל קרושה, el: πηχτή | ζαλατίνα }
 
   kartoffelsuppe:
     course: soup

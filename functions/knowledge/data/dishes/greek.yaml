@@ -60,7 +60,7 @@ dishes:
     defining: filo pastry 65, feta 68
     usual: egg 24, butter 17, milk 16
     occasional: sesame
-    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια | τυροπιτάρι | στριφτή τυρόπιτα | πουγκάκια με τυρί | πουγκιά τυριού, he: טירופיטה, de: tiropitakia }
+    names: { en: tyropita, el: τυρόπιτα | τυροπιτάκια | τυροπιτάρι | στριφτή τυρόπιτα | πουγκάκια με τυρί | πουγκιά τυριού | πατσαβουρόπιτα | κιχί | χαλλουμωτή, he: טירופיטה, de: tiropitakia }
 
   saganaki:
     course: starter
@@ -290,7 +290,7 @@ dishes:
     english: sausage and pepper stew
     defining: pork sausage 150, bell pepper 125
     usual: tomato 90, onion 36, olive oil 15
-    names: { el: σπετσοφάι }
+    names: { el: σπετσοφάι | σπεντζοφάι }
 
   sheftalia:
     course: main
@@ -299,7 +299,7 @@ dishes:
     english: Cypriot grilled sausages
     defining: ground pork 180
     usual: onion 42, parsley 7, breadcrumbs 10, pita 70, salt 1
-    names: { el: σεφταλιά | σεφταλιές, he: שפטליה }
+    names: { el: σεφταλιά | σεφταλιές | σιεφταλιά, he: שפטליה }
 
   htapodi sti schara:
     course: starter
@@ -342,7 +342,7 @@ dishes:
     english: Greek bean soup
     defining: white bean 150
     usual: water 140, tomato 42, carrot 30, celery 20, onion 24, olive oil 21, salt 2.5
-    names: { el: φασολάδα | φασουλονταβάς | φασουλοταβάς }
+    names: { el: φασολάδα | φασουλονταβάς | φασουλοταβάς | φασουλάδα }
 
   fakes:
     course: soup
@@ -426,7 +426,7 @@ dishes:
     defining: walnut 30
     usual: breadcrumbs 18, egg 26, butter 14, syrup 52
     occasional: brandy
-    names: { el: καρυδόπιτα }
+    names: { el: καρυδόπιτα | καρυδόπαστα }
 
   melomakarona:
     course: dessert
@@ -460,7 +460,7 @@ dishes:
     defining: wheat flour 42, ricotta 55
     usual: olive oil 13, water 16, egg 8, salt 1
     occasional: honey, sesame
-    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια | σφακιανή | μελιτίνια | ραφιόλια | καλτσούνια }
+    names: { el: καλιτσούνια | σφακιανή πίτα | σαρικόπιτα | λυχναράκια | σφακιανή | μελιτίνια | ραφιόλια | καλτσούνια | νεράτες | σφακιανόπιτα }
 
   tirokroketes:
     course: starter
@@ -532,7 +532,7 @@ dishes:
     english: vegetable and mayonnaise dip
     defining: mayonnaise 50
     usual: carrot 25, pickle 20, cabbage 25, yogurt 20
-    names: { el: κηπουρού | ουγγαρέζα | βουδαπέστης }
+    names: { el: κηπουρού | ουγγαρέζα | βουδαπέστης | ζαμπονοσαλάτα }
 
   tiganita lachanika:
     course: starter
@@ -559,7 +559,7 @@ dishes:
     defining: wheat flour 42, yogurt 40
     usual: water 230, butter 9, feta 20, salt 1
     occasional: egg
-    names: { el: τραχανάς | τραχανόσουπα | ξινόχοντρος, bg: трахана }
+    names: { el: τραχανάς | τραχανόσουπα | ξινόχοντρος | τραχανότο, bg: трахана }
 
   pastitsada:
     course: main
@@ -655,7 +655,7 @@ dishes:
     english: batter pie with feta
     defining: wheat flour 50, feta 50
     usual: egg 28, milk 60, olive oil 12
-    names: { el: αλευρόπιτα | ζυμαρόπιτα | μπατσάρα }
+    names: { el: αλευρόπιτα | ζυμαρόπιτα | μπατσάρα | μπατζίνα | μπλατσάρα | πλαστός }
 
   galatopita:
     course: dessert

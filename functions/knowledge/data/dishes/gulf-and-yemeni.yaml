@@ -53,7 +53,7 @@ dishes:
     english: wheat and meat porridge
     defining: wheat 65
     usual: lamb 85, ghee 16, water 220, salt 2.4
-    names: { ru: ариса, tr: keşkek, ar: هريس | شوربة حب | عرسية }
+    names: { ru: ариса, tr: keşkek, ar: هريس | شوربة حب | عرسية, bg: кешкек }
   jareesh:
     course: main
     method: stewed

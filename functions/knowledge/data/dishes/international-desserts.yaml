@@ -46,7 +46,7 @@ dishes:
     generic: true
     usual: cream 65, egg 25, sugar 20, gelatin 1
     occasional: chocolate
-    names: { es: mousse, fr: mousse, pt: musse, pl: mus, cs: pěna, ru: мусс, uk: мус, bg: мус, el: μους, ar: موس, he: מוס, hi: मूस, th: มูส, zh: 慕斯 | 慕司 | 幕斯 | 慕丝, ja: ムース, ko: 무스, tr: mus }
+    names: { es: mousse, fr: mousse, pt: musse, pl: mus | szpajza, cs: pěna, ru: мусс, uk: мус, bg: мус, el: μους, ar: موس, he: מוס, hi: मूस, th: มูส, zh: 慕斯 | 慕司 | 幕斯 | 慕丝, ja: ムース, ko: 무스, tr: mus }
 
   muffin:
     course: dessert

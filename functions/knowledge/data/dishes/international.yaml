@@ -22,7 +22,7 @@ dishes:
     usual: cream 45, vegetable stock 230, butter 10, wheat flour 10, onion 25, potato 35, salt 1, soup base 1
     occasional: chicken stock, crouton
     english: creamy soup
-    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 | 콘수프 | 쇠고기수프 }
+    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре | потаж | пармантье, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 | 콘수프 | 쇠고기수프 }
 
   broth:
     course: soup
@@ -39,7 +39,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап, el: γιαχνί | τας κεμπάπ, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап | яхнийка, el: γιαχνί | τας κεμπάπ | τταβάς, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -135,7 +135,7 @@ dishes:
     defining: egg 165
     usual: butter 14, milk 15, salt 0.5, pan spray 0.3, vegetable oil 9
     occasional: cheese, wheat flour
-    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett | eiergerichte, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết | ốp lết | ôm lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
+    names: { en: omelet, es: tortilla francesa | omelet, fr: omelette, it: omelette, de: omelett | eiergerichte, pt: omelete | omeleta, nl: omelet | eiergerechten | eiergerecht, sv: omelett, pl: omlet, cs: omeleta, ru: омлет | драчена, uk: омлет, bg: омлет, el: ομελέτα, tr: omlet | kaygana, ar: أومليت | اومليت | أملت, he: חביתה | אומלט | חביתת ירק, hi: ऑमलेट | आमलेट | ओमलेट, th: ออมเล็ต, vi: trứng ốp lết | ốp lết | ôm lết, id: omelet, ms: omelet, zh: 欧姆蛋 | 奄列 | 煎蛋卷, ja: オムレツ, ko: 오믈렛 }
 
   pancake:
     course: main
@@ -144,7 +144,7 @@ dishes:
     generic: true
     defining: pancake batter 220
     usual: syrup 35, butter 10, sugar syrup 40
-    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake | flapjack stack, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen | liwanzen | dalken, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt | krabbelurer, pl: racuchy | placuszki | pankejki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek | cızlama, ar: بان كيك | بانكيك | جباب | بانكيكس, he: פנקייק | פנקייקס, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
+    names: { en: buttermilk pancakes | hotcakes | griddle cakes | pikelets | silver dollar pancakes | silver dollars | tall stack | full stack | drop scones | scotch pancakes | griddlecake | flapjack stack, es: panqueque | tortitas | hot cakes, fr: pancake, it: pancake, de: pfannkuchen | eierkuchen | liwanzen | dalken, pt: panqueca | panquequinha, nl: pannenkoek | pannekoek, sv: pannkaka | pannkakor | plättar | plätt | krabbelurer, pl: racuchy | placuszki | pankejki | racuszki, cs: lívance | lívanec | lívanečky | lívaneček, ru: панкейк, uk: панкейк, bg: американски палачинки, el: τηγανίτες | πανκέικ | πανκέικς, tr: pankek | cızlama, ar: بان كيك | بانكيك | جباب | بانكيكس, he: פנקייק | פנקייקס, hi: पैनकेक, th: แพนเค้ก, vi: bánh kếp, id: panekuk, ms: lempeng | penkek, zh: 松饼 | 热香饼, ja: パンケーキ | ホットケーキ, ko: 팬케이크 | 핫케이크 | 핫케익 | 팬케익 }
 
   crepe:
     course: dessert
@@ -560,7 +560,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard, egg
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato, he: רולדת בשר | רולדת עוף, uk: м'ясний рулет }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин | баллотин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato, he: רולדת בשר | רולדת עוף, uk: м'ясний рулет }
 
   stuffed vegetables:
     course: main

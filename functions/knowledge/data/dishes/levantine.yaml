@@ -240,7 +240,7 @@ dishes:
     defining: lentil 150, rice 125
     usual: onion 70, olive oil 22, cumin 1, salt 2.2
     occasional: bulgur, yogurt
-    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة | مدردرة | مموش | كشري أصفر | معدوس, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere }
+    names: { en: mujadara | moujadara | mejadra | mudardara, ar: مجدرة | مدردرة | مموش | كشري أصفر | معدوس, he: מג'דרה, pt: mjadra | mijadra | arroz com lentilha, tr: müceddere, el: φακόρυζο | μουτζέντρα }
   fatteh:
     course: main
     main: chickpea
@@ -344,7 +344,7 @@ dishes:
     defining: milk 170
     usual: sugar 22, cornstarch 12, rose water 2, pistachio 6
     occasional: almond, coconut, peanut
-    names: { en: mahalabia | mouhalabieh | muhallebi | malabi, tr: muhallebi | su muhallebisi | sütlü tatlı, ar: مهلبية | محلبية | كشك الفقراء | هيطلية | كشك الأمراء, he: מלבי | מהלביה, bg: малеби }
+    names: { en: mahalabia | mouhalabieh | muhallebi | malabi, tr: muhallebi | su muhallebisi | sütlü tatlı, ar: مهلبية | محلبية | كشك الفقراء | هيطلية | كشك الأمراء, he: מלבי | מהלביה, bg: малеби, el: μαχαλλεπί | μαχαλεπί }
   halawet el jibn:
     course: dessert
     pieces: 4

@@ -59,7 +59,7 @@ dishes:
     english: potato dumplings
     defining: potato 155, wheat flour 46
     usual: egg 14, butter 9
-    names: { pl: kluski | szare kluchy | kluchy | kopytkami | kopytka | szare kluski, uk: палюшки }
+    names: { pl: kluski | szare kluchy | kluchy | kopytkami | kopytka | szare kluski | szagówki, uk: палюшки }
 
   pyzy:
     course: main
@@ -275,7 +275,7 @@ dishes:
     course: soup
     defining: beet 90, kefir 190
     usual: cucumber 45, egg 42, dill 3, sour cream 20, salt 2.5
-    names: { en: šaltibarščiai | cold borscht, pl: chłodnik | chłodnik litewski, ru: свекольник | холодник | холодный борщ, uk: холодник }
+    names: { en: šaltibarščiai | cold borscht, pl: chłodnik | chłodnik litewski, ru: свекольник | холодник | холодный борщ, uk: холодник | бурячник }
 
   makowiec:
     course: dessert
@@ -292,7 +292,7 @@ dishes:
     english: angel wing pastries
     defining: wheat flour 32, egg yolk 11
     usual: sour cream 11, vegetable oil 14, powdered sugar 7
-    names: { it: chiacchiere | frappe di carnevale, pl: chrust | faworki, ru: хворост, uk: вергуни }
+    names: { it: chiacchiere | frappe di carnevale, pl: chrust | faworki, ru: хворост, uk: вергуни, cs: boží milosti }
 
   karpatka:
     course: dessert

@@ -83,7 +83,7 @@ dishes:
     defining: fish stock 250, white fish 55
     usual: salmon 36, potato 52, carrot 18, onion 15, salt 1
     occasional: vodka
-    names: { ru: уха | калья, uk: рибна юшка, bg: рибена чорба }
+    names: { ru: уха | калья, uk: рибна юшка | щерба, bg: рибена чорба }
 
   rassolnik:
     course: soup
@@ -109,7 +109,7 @@ dishes:
     english: Russian meat dumplings
     defining: pierogi dough 130
     usual: ground pork and beef 115, onion 22, butter 10, sour cream 36
-    names: { pl: pielmieni, ru: пельмени | курзе | пельмешки, uk: пельмені | пельмешки, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니, he: פלמני }
+    names: { pl: pielmieni, ru: пельмени | курзе | пельмешки | кундюмы, uk: пельмені | пельмешки, bg: пелмени, zh: 俄式饺子, ja: ペリメニ, ko: 펠메니, he: פלמני }
 
   beef stroganoff:
     course: main
@@ -223,7 +223,7 @@ dishes:
     defining: sweet yeast dough 95
     usual: cabbage 45, egg 14, onion 13, vegetable oil 6
     occasional: ground meat
-    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики | вак-балиш | вак-бэлиш, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki, he: פירושקי | פירוז'קי }
+    names: { en: piroshki, sv: pirog, ru: пирожок | пирожки | посикунчики | вак-балиш | вак-бэлиш | пряженцы, uk: пиріжок | пиріжки | книш | книші, bg: пирожка, el: πιροσκί, ja: ピロシキ, pl: pasztecik | paszteciki | kapuśniaczki, fr: pirojki, he: פירושקי | פירוז'קי }
 
   kulebyaka:
     course: main
@@ -261,7 +261,7 @@ dishes:
     defining: quark 155
     usual: wheat flour 26, egg 22, sugar 17, vegetable oil 12, sour cream 32
     occasional: jam, raisin
-    names: { ru: сырники | сырник | творожник, uk: сирники, he: סירניקי | לביבות גבינה }
+    names: { ru: сырники | сырник | творожник, uk: сирники | мандрики, he: סירניקי | לביבות גבינה }
 
   tvorog bake:
     course: dessert
@@ -286,7 +286,7 @@ dishes:
     english: curd cheese bun
     defining: sweet yeast dough 62, quark 42
     usual: sugar 9
-    names: { ru: ватрушка | сочник | сочень, uk: ватрушка }
+    names: { ru: ватрушка | сочник | сочень | сочни, uk: ватрушка }
 
   medovik:
     course: dessert
@@ -295,7 +295,7 @@ dishes:
     defining: wheat flour 36, honey 15
     usual: sour cream 48, sugar 24, egg 15, butter 12
     occasional: walnut, condensed milk
-    names: { en: honey cake, pl: miodownik, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта, he: מדוביק | עוגת דבש רוסית, ar: كيكة العسل | هني كيك, tr: ballı pasta }
+    names: { en: honey cake, pl: miodownik | stefanka, cs: medovník | marlenka, ru: медовик, uk: медовик | медівник, bg: медена торта, he: מדוביק | עוגת דבש רוסית, ar: كيكة العسل | هني كيك, tr: ballı pasta }
 
   napoleon cake:
     course: dessert

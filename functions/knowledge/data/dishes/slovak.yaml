@@ -22,7 +22,7 @@ dishes:
     english: potato dumplings with sauerkraut
     defining: halušky 270, sauerkraut 125
     usual: bacon 32, onion 24, lard 9
-    names: { cs: strapačky }
+    names: { cs: strapačky, uk: стропачки }
 
   bryndzové pirohy:
     course: main

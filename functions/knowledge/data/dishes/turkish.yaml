@@ -190,7 +190,7 @@ dishes:
     defining: yufka 130
     usual: white cheese 60, spinach 50, butter 13
     occasional: egg, yogurt
-    names: { de: gözleme, ru: гёзлеме, tr: gözleme | bükme | sac böreği, bg: гьозлеме | гюзлеме, he: גוזלמה, ar: جوزلمة, uk: гезлеме, el: γκιοζλεμέ | γκιουζλεμέδες }
+    names: { de: gözleme, ru: гёзлеме, tr: gözleme | bükme | sac böreği, bg: гьозлеме | гюзлеме, he: גוזלמה, ar: جوزلمة, uk: гезлеме, el: γκιοζλεμέ | γκιουζλεμέδες | γκιζλεμέδες }
   borek:
     course: snack
     method: baked
@@ -200,7 +200,7 @@ dishes:
     defining: yufka 80
     usual: white cheese 50, egg 22, milk 25, butter 10, vegetable oil 10, parsley 3
     occasional: sesame, nigella, spinach
-    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği | avcı böreği | puf böreği | tepsi böreği | çarşaf böreği | dızmana, el: μπουρεκάκια | φλογέρες, bg: бюрек | бюреци, ar: بوريك, uk: бурек | бьорек, cs: burek, pl: burek }
+    names: { en: boerek, de: börek, nl: börek, ru: бёрек, tr: börek | böreği | su böreği | kol böreği | çiğ börek | çibörek | talaş böreği | gül böreği | muska böreği | sarıyer böreği | boşnak böreği | kürt böreği | avcı böreği | puf böreği | tepsi böreği | çarşaf böreği | dızmana, el: μπουρεκάκια | φλογέρες | πουρέκια, bg: бюрек | бюреци, ar: بوريك, uk: бурек | бьорек, cs: burek, pl: burek }
   sigara borek:
     course: starter
     method: deep-fried

@@ -74,7 +74,7 @@ dishes:
     english: Poltava dumplings
     defining: wheat flour 100
     usual: kefir 62, egg 24, water 45, bacon 26, onion 26, sour cream 36, salt 1
-    names: { ru: галушки | клёцки, uk: галушки }
+    names: { ru: галушки | клёцки, uk: галушки | рванці }
 
   kruchenyky:
     course: main
@@ -136,7 +136,7 @@ dishes:
     defining: mushroom 130, sour cream 80
     usual: wheat flour 12, onion 30, butter 12, salt 1.5
     occasional: pork
-    names: { uk: мачанка, ru: мачанка }
+    names: { uk: мачанка | мочанка, ru: мачанка, pl: maczanka }
 
   vereshchaka:
     course: main
@@ -144,7 +144,7 @@ dishes:
     english: pork stewed in beet kvass
     defining: pork 180
     usual: beet 70, kvass 80, rye bread 18, onion 35, lard 10, salt 2
-    names: { uk: верещака | шпундра }
+    names: { uk: верещака | шпундра, ru: верещага }
 
   hrechanyky:
     course: main
@@ -153,7 +153,7 @@ dishes:
     defining: buckwheat 90, ground pork and beef 100
     usual: egg 22, onion 22, wheat flour 10, vegetable oil 15, salt 1.5
     occasional: sour cream
-    names: { uk: гречаники, ru: гречаники }
+    names: { uk: гречаники, ru: гречаники, pl: hreczanyki }
 
   plyatsok:
     course: dessert

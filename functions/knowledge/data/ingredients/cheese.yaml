@@ -297,7 +297,7 @@ halloumi:
   nearest: true
   per100g: { kcal: 310, protein: 20.4, carb: 2.5, fat: 24.3, fibre: 0, sugar: 1.8, sodium: 704 }
   serving: 80
-  names: { en: haloumi | hallumi | hellim | halloum | grilling cheese | queijo coalho, es: halloumi, fr: halloumi, it: halloumi, de: grillkäse, pt: queijo coalho | coalho, nl: halloumi, sv: grillost | eldost | pannoumi | grilloumi, pl: halloumi, cs: halloumi, ru: халуми, uk: халумі, bg: халуми, el: χαλούμι | ταλαγάνι | μαστέλο | χαλλούμι, tr: hellim, ar: حلوم | حلومي, he: חלומי, hi: हलूमी, th: ฮาลูมี, vi: phô mai halloumi, id: keju halloumi, ms: keju halloumi, zh: 哈罗米, ja: ハルーミ, ko: 할루미 }
+  names: { en: haloumi | hallumi | hellim | halloum | grilling cheese | queijo coalho, es: halloumi, fr: halloumi, it: halloumi, de: grillkäse, pt: queijo coalho | coalho, nl: halloumi, sv: grillost | eldost | pannoumi | grilloumi, pl: halloumi, cs: halloumi, ru: халуми, uk: халумі, bg: халуми, el: χαλούμι | ταλαγάνι | μαστέλο | χαλλούμι | χαλλούμιν, tr: hellim, ar: حلوم | حلومي, he: חלומי, hi: हलूमी, th: ฮาลูมี, vi: phô mai halloumi, id: keju halloumi, ms: keju halloumi, zh: 哈罗米, ja: ハルーミ, ko: 할루미 }
 
 kashkaval:
   is: cheese

@@ -44,7 +44,7 @@ buttermilk:
   per100g: { kcal: 43, protein: 3.5, carb: 4.8, fat: 1.1, fibre: 0, sugar: 5.4, sodium: 92 }
   role: liquid
   serving: 40
-  names: { en: butter milk | soured milk, es: suero de mantequilla | suero de leche, fr: babeurre | lait ribot | lait fermenté, it: latticello, de: buttermilch | dickmilch, pt: leitelho, nl: karnemelk, sv: kärnmjölk, pl: maślanka | zsiadłe mleko, cs: podmáslí, ru: пахта | простокваша, uk: маслянка | кисляк | пахта, bg: мътеница, el: βουτυρόγαλα | ξινόγαλα, tr: yayık altı suyu, ar: مخيض | لبن رائب | باتر ميلك, he: חובצה | רוויון, hi: बटरमिल्क | ताक, th: บัตเตอร์มิลค์, vi: sữa bơ, id: susu mentega, ms: susu mentega, zh: 酪乳, ja: バターミルク, ko: 버터밀크 }
+  names: { en: butter milk | soured milk, es: suero de mantequilla | suero de leche, fr: babeurre | lait ribot | lait fermenté, it: latticello, de: buttermilch | dickmilch, pt: leitelho, nl: karnemelk, sv: kärnmjölk, pl: maślanka | zsiadłe mleko, cs: podmáslí, ru: пахта | простокваша, uk: маслянка | кисляк | пахта | сколотини, bg: мътеница, el: βουτυρόγαλα | ξινόγαλα, tr: yayık altı suyu, ar: مخيض | لبن رائب | باتر ميلك, he: חובצה | רוויון, hi: बटरमिल्क | ताक, th: บัตเตอร์มิลค์, vi: sữa bơ, id: susu mentega, ms: susu mentega, zh: 酪乳, ja: バターミルク, ko: 버터밀크 }
 
 condensed milk:
   is: milk

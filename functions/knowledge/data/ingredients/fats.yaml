@@ -147,7 +147,7 @@ lard:
   per100g: { kcal: 902, protein: 0, carb: 0, fat: 100, fibre: 0, sugar: 0, sodium: 0 }
   role: fat
   serving: 12
-  names: { en: pork fat | manteca | bacon fat | bacon grease | strutto, es: manteca de cerdo | zurrapa | manteca colorá, fr: saindoux, it: strutto, de: schmalz | schweineschmalz | verhackert | verhackertes, pt: banha, nl: reuzel, sv: ister, pl: smalec, cs: sádlo | omastek, ru: смалец, uk: смалець, bg: свинска мас | мас, el: λαρδί | γλίνα, tr: domuz yağı, ar: شحم الخنزير, he: שומן חזיר, hi: सूअर की चर्बी, th: น้ำมันหมู, vi: mỡ heo | mỡ lợn | mỡ | mỡ chài, id: minyak babi, ms: lemak babi, zh: 猪油, ja: ラード, ko: 라드 }
+  names: { en: pork fat | manteca | bacon fat | bacon grease | strutto, es: manteca de cerdo | zurrapa | manteca colorá, fr: saindoux, it: strutto, de: schmalz | schweineschmalz | verhackert | verhackertes, pt: banha, nl: reuzel, sv: ister, pl: smalec | smalczyk, cs: sádlo | omastek, ru: смалец, uk: смалець | смальцем | смальцю, bg: свинска мас | мас, el: λαρδί | γλίνα, tr: domuz yağı, ar: شحم الخنزير, he: שומן חזיר, hi: सूअर की चर्बी, th: น้ำมันหมู, vi: mỡ heo | mỡ lợn | mỡ | mỡ chài, id: minyak babi, ms: lemak babi, zh: 猪油, ja: ラード, ko: 라드 }
 
 beef tallow:
   is: beef

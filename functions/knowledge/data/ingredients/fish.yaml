@@ -7,7 +7,7 @@ fish:
   tags: [fish]
   role: protein
   serving: 150
-  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch | pla pao | machh | meenu | kozhuva | mourala | pabdar | chitol, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch | fischerzeugnisse, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą | belona | zębacz | błękitek | kergulena | nototenia, cs: ryba | ryby | rybí | rybička | vlkouš, ru: рыба | рыбный | рыбка | рыбёшка | терпуг | ледяная рыба | нототения | лемонема | тарань | фиш | пеше, uk: риба | рибний | рибка | сарган | пеленгас | зубатка | нототенія | фіш, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка | попче | фиш, el: ψάρι | ψάρια | ψαρο | ψαρικά | σάλπα | λούτσος | χάνος | μένουλα | σπάρος | στείρα | δράκαινα | γερμανός | πετρόψαρα | αφρόψαρα | σηκιός | τσέρουλα | ασπρόψαρο | φις, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ | मच्छली | मासा | मासे | माछेर, th: ปลา | เนื้อปลา | ปลาสด | ฟิช | เชิงกราย | สำลีแดดเดียว | สำลีทอด | ปลากุเลา | ปลากุเรา | กุเลา | ปลามง | ปลาโฉมงาม | ปลาอังเกย | ปลาใบขนุน | ปลาน้ำดอกไม้ | ปลาเห็ดโคน, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多 | 敲鱼 | 曼波鱼 | 三角仔, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ | どんこ汁, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 짱뚱어 | 날치살 | 금태 | 각재기 }
+  names: { en: fish fillet | fish filet | catch of the day | fresh catch | fish of the day | market fish | whole fish | finfish | machli | machhi | macchi | machher | meen | sakana | samak | maach | isda | ikan | balik | psari | plaa | pla | fishy | day boat fish | daily catch | today's catch | local catch | market catch | fish collar | fish cheeks | pescatore fish | fish skin | fish bone | fish frame | kokotxas | tinned fish | conservas | macher | samke | chepala | catch | shore lunch | pla pao | machh | meenu | kozhuva | mourala | pabdar | chitol, es: pescado | pez | pescadito | pesca del día | pescado de mar | peix, fr: poisson | pêche du jour | poisson de mer | du pêcheur, it: pesce | pesci | pescato | pesce di mare, de: fisch | fische | meeresfisch | fischerzeugnisse, pt: peixe | pescado | peixe do mar | à pescador | à pescadora, nl: vis | vissen | visje | plaa, sv: fisk, pl: ryba | ryby | rybny | rybka | rybą | belona | zębacz | błękitek | kergulena | nototenia, cs: ryba | ryby | rybí | rybička | vlkouš, ru: рыба | рыбный | рыбка | рыбёшка | терпуг | ледяная рыба | нототения | лемонема | тарань | фиш | пеше, uk: риба | рибний | рибка | сарган | пеленгас | зубатка | нототенія | фіш | в'юни, bg: риба | рибен | рибна | рибни | рибено | рибки | рибка | попче | фиш, el: ψάρι | ψάρια | ψαρο | ψαρικά | σάλπα | λούτσος | χάνος | μένουλα | σπάρος | στείρα | δράκαινα | γερμανός | πετρόψαρα | αφρόψαρα | σηκιός | τσέρουλα | ασπρόψαρο | φις | χειλού | σκαρμός | ούγαινα | τσαούσι, tr: balık | balığı | balıklı | balıklar, ar: سمك | سمكة | أسماك | فيش | حوت, he: דג | דגים | דגי | פיש | דגה | דגיגים | דגיגונים | דג היום | פשה, hi: मछली | फिश | फ़िश | मच्छी | माछ | मच्छली | मासा | मासे | माछेर, th: ปลา | เนื้อปลา | ปลาสด | ฟิช | เชิงกราย | สำลีแดดเดียว | สำลีทอด | ปลากุเลา | ปลากุเรา | กุเลา | ปลามง | ปลาโฉมงาม | ปลาอังเกย | ปลาใบขนุน | ปลาน้ำดอกไม้ | ปลาเห็ดโคน, vi: cá | da cá, id: ikan | iwak | kepala ikan | keumamah | lauak, ms: ikan | kepala ikan | isi ikan | pinasakan | bosou, zh: 鱼 | 鱼片 | 鱼肉 | 鱼柳 | 鱼头 | 鱼块 | 鱼腩 | 鱼排 | 鱼皮 | 鱼类 | 鲜鱼 | 活鱼 | 海鱼 | 全鱼 | 鱼蓉 | 鱼茸 | 鲜鱼片 | 海水鱼 | 鱼杂 | 鱼唇 | 鱼尾 | 鱼鲞 | 杂鱼 | 鱼骨 | 鱼脯 | 鱼球 | 鱼头王 | 弹涂鱼 | 飞鱼 | 针鱼 | 鲃鱼 | 肚档 | 肚裆 | 甩水 | 鱼多多 | 敲鱼 | 曼波鱼 | 三角仔, ja: 魚 | さかな | フィッシュ | 鮮魚 | ざかな | お魚 | うお | 青魚 | 小魚 | 地魚 | 魚のあら | 光物 | あら | かぶと | 兜 | 目光 | ゲンゲ | スズメダイ | メゴチ | 魳 | イトヨリ | どんこ汁, ko: 생선 | 피쉬 | 피시 | 어류 | 활어 | 생선살 | 물고기 | 어육 | 어죽 | 어탕 | 도리뱅뱅 | 곰칫국 | 식해 | 뽈찜 | 뽈살 | 도치 | 자리돔 | 박대 | 삼숙이 | 짱뚱어 | 날치살 | 금태 | 각재기 }
 
 white fish:
   is: fish
@@ -33,7 +33,7 @@ trout:
   usda: 173718
   per100g: { kcal: 168, protein: 23.8, carb: 0, fat: 7.4, fibre: 0, sugar: 0, sodium: 61 }
   serving: 180
-  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout | masu | umi masu, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge | havsöring, pl: pstrąg | troć, cs: pstruh | lipan, ru: форель | кумжа | микижа | ишхан | таймень | ленок, uk: форель | пструг | струг, bg: пъстърва | пастърва | балканска пъстърва | дъгова пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์ | เทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
+  names: { en: rainbow trout | brown trout | sea trout | ocean trout | steelhead | chalk stream trout | chalkstream | speckled trout | ruby trout | golden trout | brook trout | masu | umi masu, es: trucha | trucha de mar | reo, fr: truite | truite de mer | truite saumonée | truite au bleu, it: trota, de: forelle | forellen | lachsforelle, pt: truta, nl: forel, sv: öring | forell | regnbåge | havsöring, pl: pstrąg | troć, cs: pstruh | lipan, ru: форель | кумжа | микижа | ишхан | таймень | ленок, uk: форель | пструг | струг | форелька, bg: пъстърва | пастърва | балканска пъстърва | дъгова пъстърва, el: πέστροφα, tr: alabalık, ar: تراوت | سلمون مرقط, he: פורל | טרוטה, hi: ट्राउट, th: ปลาเทราต์ | เทราต์, vi: cá hồi vân, id: ikan trout, ms: ikan trout, zh: 鳟鱼 | 虹鳟, ja: 鱒 | ニジマス | トラウト | やまめ | ヤマメ | マス, ko: 송어 | 산천어 }
 
 arctic char:
   is: fish
@@ -70,7 +70,7 @@ bonito:
   usda: 172005
   per100g: { kcal: 132, protein: 28.2, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 47 }
   serving: 120
-  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα, tr: palamut | lakerda | torik | tombik balığı | çingene palamudu, ar: بلاميط, he: פלמידה | לקרדה | פלמידה לבנה | פלמידה אדומה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue | pampis, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
+  names: { en: skipjack | katsuo, es: bonito | bonito del norte | melva | sarda | melva canutera, fr: bonite, it: palamita | tonnetto, de: bonito, pt: bonito, nl: boniet, sv: bonit, pl: pelamida, cs: tuňák pruhovaný, ru: бонито | пеламида, uk: боніто, bg: паламуд, el: παλαμίδα | λακέρδα | ορτσίνι | κοπάνι | ρίκι, tr: palamut | lakerda | torik | tombik balığı | çingene palamudu, ar: بلاميط, he: פלמידה | לקרדה | פלמידה לבנה | פלמידה אדומה, hi: बोनिटो, th: ปลาโอ, vi: cá ngừ vằn, id: cakalang | tongkol | ikan cue | pampis, ms: tongkol | ikan aya, zh: 鲣鱼, ja: 鰹 | かつお | カツオ, ko: 가다랑어 }
 
 bonito flakes:
   is: bonito
@@ -149,7 +149,7 @@ sprat:
   nearest: true
   per100g: { kcal: 208, protein: 24.6, carb: 0, fat: 11.5, fibre: 0, sugar: 0, sodium: 307 }
   serving: 80
-  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка, uk: шпроти | кілька | тюлька | тюлечка, tr: çaça, bg: трицона, pt: espadilha, it: spratto, el: παπαλίνα, he: שפרוטים }
+  names: { en: brisling | vendace, es: espadín, de: sprotte, nl: sprot, sv: skarpsill | siklöja, pl: szprot | szprotki | sielawa, cs: šproty, ru: шпроты | килька | тюлька | ряпушка | килечка | шпротики, uk: шпроти | кілька | тюлька | тюлечка, tr: çaça, bg: трицона, pt: espadilha, it: spratto, el: παπαλίνα, he: שפרוטים }
 
 whitebait:
   is: fish
@@ -325,7 +325,7 @@ grouper:
   usda: 171963
   per100g: { kcal: 118, protein: 24.8, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 53 }
   serving: 170
-  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα | βλάχος, tr: lagos | orfoz | lahos | grida, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
+  names: { en: garoupa | hammour | hamour | coral trout | hapuku | wreckfish | lapu-lapu | hapuka | hapu'upu'u, es: mero | cherne | cabrilla, fr: mérou | thiof, it: cernia, de: zackenbarsch, pt: garoupa | cherne | mero, nl: tandbaars, sv: grouper, pl: granik, cs: kanic, ru: групер, uk: групер, bg: групер, el: ροφός | σφυρίδα | βλάχος | στήρα, tr: lagos | orfoz | lahos | grida, ar: هامور | وقار | ناجل | لقز, he: לוקוס | דקר, hi: ग्रूपर, th: ปลาเก๋า | เก๋า, vi: cá mú | cá song, id: kerapu, ms: kerapu, zh: 石斑鱼 | 石斑 | 东星斑 | 斑球 | 龙趸 | 老虎斑 | 红斑 | 青斑 | 斑鱼 | 斑片 | 星斑 | 斑腩 | 龙胆 | 斑块 | 斑翅 | 斑头 | 班球 | 班块 | 班腩, ja: クエ | くえ, ko: 다금바리 | 능성어 }
 
 tilefish:
   is: white fish
@@ -409,7 +409,7 @@ rockfish:
   is: white fish
   usda: 175131
   per100g: { kcal: 109, protein: 22.2, carb: 0, fat: 1.6, fibre: 0, sugar: 0, sodium: 89 }
-  names: { en: redfish | ocean perch | scorpionfish | scorpion fish | rock cod | rascasse | nodoguro | lionfish | mebaru | ainame, es: cabracho | gallineta | escórpora, fr: rascasse | sébaste, it: scorfano, de: rotbarsch | goldbarsch | drachenkopf, pt: cantarilho | rascasso, nl: roodbaars, sv: kungsfisk | uer, pl: karmazyn, cs: okouník, ru: морской окунь | бычки | скорпена | морской ёрш, uk: морський окунь | бички, bg: попчета | скорпид, el: σκορπίνα, tr: iskorpit | lipsoz | adabeyi, ar: سمك العقرب, he: עקרבנון, th: ปลากะรังหัวโขน, vi: cá mặt quỷ, id: ikan lepu, ms: ikan lepu, zh: 石狗公, ja: のどぐろ | ノドグロ | メバル | カサゴ | きんき | キンキ | 赤魚 | あいなめ | アイナメ | おこぜ | オコゼ | 黒むつ | 赤むつ | ムツ | めばる | かさご | そい, ko: 우럭 | 볼락 | 적어 | 열기 | 장문볼락 }
+  names: { en: redfish | ocean perch | scorpionfish | scorpion fish | rock cod | rascasse | nodoguro | lionfish | mebaru | ainame, es: cabracho | gallineta | escórpora, fr: rascasse | sébaste, it: scorfano, de: rotbarsch | goldbarsch | drachenkopf, pt: cantarilho | rascasso, nl: roodbaars, sv: kungsfisk | uer, pl: karmazyn, cs: okouník, ru: морской окунь | бычки | скорпена | морской ёрш, uk: морський окунь | бички, bg: попчета | скорпид, el: σκορπίνα | κοκοβιός | γωβιός, tr: iskorpit | lipsoz | adabeyi, ar: سمك العقرب, he: עקרבנון, th: ปลากะรังหัวโขน, vi: cá mặt quỷ, id: ikan lepu, ms: ikan lepu, zh: 石狗公, ja: のどぐろ | ノドグロ | メバル | カサゴ | きんき | キンキ | 赤魚 | あいなめ | アイナメ | おこぜ | オコゼ | 黒むつ | 赤むつ | ムツ | めばる | かさご | そい, ko: 우럭 | 볼락 | 적어 | 열기 | 장문볼락 }
 
 pomfret:
   is: fish
@@ -498,7 +498,7 @@ perch:
   is: fish
   usda: 173679
   per100g: { kcal: 117, protein: 24.9, carb: 0, fat: 1.2, fibre: 0, sugar: 0, sodium: 79 }
-  names: { en: nile perch | yellow perch | lake perch | mandarin fish | karimeen, es: perca, fr: perche, it: pesce persico | persico, de: barsch | egli | viktoriabarsch | nilbarsch, pt: perca, nl: baars | nijlbaars, sv: abborre, pl: okoń, cs: okoun, ru: окунь, uk: окунь, bg: костур, el: πέρκα, tr: tatlı su levreği, ar: قشر بياض, he: נסיכת הנילוס | נסיכה | דג נסיכה | נילוס, hi: पर्च, th: ปลาหมอ, vi: cá rô | cá rô đồng | rô đồng, id: betok, ms: puyu, zh: 桂鱼 | 鳜鱼 | 桂花鱼 | 鳜, ja: パーチ, ko: 쏘가리 }
+  names: { en: nile perch | yellow perch | lake perch | mandarin fish | karimeen, es: perca, fr: perche, it: pesce persico | persico, de: barsch | egli | viktoriabarsch | nilbarsch, pt: perca, nl: baars | nijlbaars, sv: abborre, pl: okoń | okonki, cs: okoun, ru: окунь | окушки, uk: окунь | окунець, bg: костур, el: πέρκα, tr: tatlı su levreği, ar: قشر بياض, he: נסיכת הנילוס | נסיכה | דג נסיכה | נילוס, hi: पर्च, th: ปลาหมอ, vi: cá rô | cá rô đồng | rô đồng, id: betok, ms: puyu, zh: 桂鱼 | 鳜鱼 | 桂花鱼 | 鳜, ja: パーチ, ko: 쏘가리 }
 
 zander:
   is: fish
@@ -511,7 +511,7 @@ pike:
   is: fish
   usda: 175127
   per100g: { kcal: 113, protein: 24.7, carb: 0, fat: 0.9, fibre: 0, sugar: 0, sodium: 49 }
-  names: { en: northern pike, es: lucio, fr: brochet, it: luccio, de: hecht, pt: lúcio, nl: snoek, sv: gädda, pl: szczupak, cs: štika, ru: щука | щучий, uk: щука | щуча | щучий, bg: щука, el: τούρνα, tr: turna balığı, ar: سمك الكراكي, he: זאב המים, vi: cá chó, zh: 狗鱼, ja: カワカマス, ko: 강꼬치고기 }
+  names: { en: northern pike, es: lucio, fr: brochet, it: luccio, de: hecht, pt: lúcio, nl: snoek, sv: gädda, pl: szczupak, cs: štika | štičí, ru: щука | щучий | щучка, uk: щука | щуча | щучий, bg: щука, el: τούρνα, tr: turna balığı, ar: سمك الكراكي, he: זאב המים, vi: cá chó, zh: 狗鱼, ja: カワカマス, ko: 강꼬치고기 }
 
 snakehead:
   is: fish
@@ -533,7 +533,7 @@ sturgeon:
   usda: 175148
   per100g: { kcal: 135, protein: 20.7, carb: 0, fat: 5.2, fibre: 0, sugar: 0, sodium: 69 }
   tags: [scaleless]
-  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | филе белуги | белуга, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
+  names: { en: sterlet, es: esturión, fr: esturgeon, it: storione, de: stör, pt: esturjão, nl: steur, sv: stör, pl: jesiotr, cs: jeseter, ru: осётр | осетрина | стерлядь | севрюга | филе белуги | белуга | стерлядка, uk: осетер | осетрина, bg: есетра, el: οξύρρυγχος, tr: mersin balığı, ar: سمك الحفش, he: חדקן, hi: स्टर्जन, th: ปลาสเตอร์เจียน, vi: cá tầm, id: ikan sturgeon, ms: ikan sturgeon, zh: 鲟鱼, ja: チョウザメ, ko: 철갑상어 }
 
 eel:
   is: fish
@@ -557,7 +557,7 @@ conger eel:
   usda: 174194
   nearest: true
   per100g: { kcal: 236, protein: 23.7, carb: 0, fat: 15, fibre: 0, sugar: 0, sodium: 65 }
-  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子 | はも落とし | 鱧落とし | 鱧おとし, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ, sv: havsål, ar: صنور, tr: mığrı }
+  names: { en: conger | anago | sea eel | hamo, es: congrio, fr: congre, it: grongo, pt: congro | safio, zh: 星鳗 | 海鳗, ja: 穴子 | あなご | アナゴ | 鱧 | ハモ | はも | 煮穴子 | はも落とし | 鱧落とし | 鱧おとし, ko: 붕장어 | 아나고, de: meeraal, nl: kongeraal, th: อานาโกะ, sv: havsål, ar: صنور, tr: mığrı, el: μουγγρί | σμέρνα }
 
 skate:
   is: fish
@@ -566,14 +566,14 @@ skate:
   per100g: { kcal: 86, protein: 15.2, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 363 }
   tags: [scaleless]
   serving: 170
-  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối | đuối | khô đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미 | 홍어애, ja: ガンギエイ | かすべ, he: טריגון }
+  names: { en: skate wing | stingray | ray wing | ray, es: raya, fr: raie | aile de raie, it: razza chiodata | ala di razza | razza, de: rochen, pt: raia | arraia, nl: rog, sv: rocka, pl: płaszczka, cs: rejnok, ru: скат, uk: скат, bg: скат | морска лисица | ватос, el: σαλάχι | βάτος | ρίνα, tr: vatoz, ar: سمك الراي | لخمة, th: ปลากระเบน, vi: cá đuối | đuối | khô đuối, id: ikan pari | iwak pe | ikan pe, ms: ikan pari | pari, zh: 魔鬼鱼 | 鳐鱼 | 鳐 | 魟鱼, ko: 홍어 | 가오리 | 간재미 | 홍어애, ja: ガンギエイ | かすべ, he: טריגון }
 
 shark:
   is: fish
   usda: 173697
   per100g: { kcal: 130, protein: 21, carb: 0, fat: 4.5, fibre: 0, sugar: 0, sodium: 79 }
   tags: [scaleless]
-  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok | žraločí, ru: акула, uk: акула, bg: акула, el: γαλέος, tr: köpek balığı, ar: سمك القرش | جرجور, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu | cucut, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
+  names: { en: dogfish | rock salmon | huss | shark fin | shark's fin | mako | gummy shark | flake fillet | battered flake | grilled flake, es: cazón | tiburón | tollo | marrajo | tintorera | caella | pintarroja, fr: requin | roussette | saumonette, it: palombo | verdesca | squalo, de: haifisch | schillerlocke | dornhai, pt: cação | tubarão, nl: haai, sv: haj, pl: rekin, cs: žralok | žraločí, ru: акула, uk: акула, bg: акула, el: γαλέος | σκυλόψαρο, tr: köpek balığı, ar: سمك القرش | جرجور, he: כריש, hi: शार्क, th: ฉลาม, vi: vi cá | cá mập | cá nhám, id: hiu | cucut, ms: ikan yu, zh: 鲨鱼 | 散翅 | 排翅 | 包翅 | 勾翅, ja: フカヒレ | ふかひれ | サメ | 梅水晶, ko: 상어 | 샥스핀 }
 
 pufferfish:
   is: fish
@@ -589,7 +589,7 @@ dried fish:
   usda: 174190
   per100g: { kcal: 290, protein: 62.8, carb: 0, fat: 2.4, fibre: 0, sugar: 0, sodium: 7027 }
   serving: 30
-  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing | shutki | karuvadu | ham yu | hahm yu, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба | таранка | юкола | желтый полосатик, uk: тараня | таранка | вобла, bg: чироз, el: τσίρος | γούνες | γούνα, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc | chỉ vàng, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin | kiam hu, zh: 咸鱼 | 鱼干 | 鲞 | 扁鱼, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 | 짝태 | 북어보푸라기 }
+  names: { en: salted fish | salt fish | bombay duck | bombil | tuyo | daing | shutki | karuvadu | ham yu | hahm yu, es: pescado seco | salazones | salazón, fr: poisson séché, it: pesce essiccato, de: trockenfisch, pt: peixe seco, nl: gedroogde vis, sv: torkad fisk, pl: suszona ryba, cs: sušená ryba, ru: вобла | вяленая рыба | таранка | юкола | желтый полосатик, uk: тараня | таранка | вобла, bg: чироз, el: τσίρος | γούνες | γούνα | λιόκαυτο, tr: kurutulmuş balık, ar: سمك مجفف, he: דג מיובש, hi: बोंबिल, th: ปลาเค็ม | ปลาแห้ง | ทาโร่, vi: cá khô | khô cá | cá mặn | khô cá đuối | khô cá sặc | khô sặc | chỉ vàng, id: ikan asin | jambal | jambal roti | gabus asin | klotok, ms: ikan masin | ikan kering | talang masin | ikan talang | gelama masin | kiam hu, zh: 咸鱼 | 鱼干 | 鲞 | 扁鱼, ja: 干物 | みりん干し | 丸干し | たたみいわし | めざし | くさや, ko: 쥐포 | 어포 | 대구포 | 아귀포 | 짝태 | 북어보푸라기 }
 
 smoked fish:
   is: fish
@@ -612,7 +612,7 @@ fish roe:
   per100g: { kcal: 143, protein: 22.3, carb: 1.5, fat: 6.4, fibre: 0, sugar: 0, sodium: 91 }
   role: topping
   serving: 15
-  names: { en: roe | fish egg | kazunoko | herring roe | lumpfish roe | milt | shad roe | paddlefish | hackleback | bowfin | avruga | whitefish roe | steelhead roe | smoked roe | komochi kombu, es: huevas | hueva | caviar rojo, fr: œufs de poisson | œufs de lump | laitance, it: uova di pesce | uova di lompo | lattume, de: rogen | fischrogen | fischeier, pt: ovas, nl: viskuit | kuit | viseitjes, sv: löjrom | stenbitsrom | fiskrom | sikrom | rom | kalixlöjrom | regnbågsrom | storkornsrom, pl: ikra | ikrą | mlecz, cs: jikry, ru: икра | молоки | икорка, uk: ікра, bg: хайвер, el: αυγά ψαριού, tr: balık yumurtası, ar: بيض السمك, he: ביצי דגים | איקרה, hi: मछली के अंडे, th: ไข่ปลา, vi: trứng cá, id: telur ikan, ms: telur ikan, zh: 鱼籽 | 鱼子 | 鱼卵, ja: 魚卵 | 数の子 | 子持ち | 真子, ko: 생선알 | 곤이 | 어란 }
+  names: { en: roe | fish egg | kazunoko | herring roe | lumpfish roe | milt | shad roe | paddlefish | hackleback | bowfin | avruga | whitefish roe | steelhead roe | smoked roe | komochi kombu, es: huevas | hueva | caviar rojo, fr: œufs de poisson | œufs de lump | laitance, it: uova di pesce | uova di lompo | lattume, de: rogen | fischrogen | fischeier, pt: ovas, nl: viskuit | kuit | viseitjes, sv: löjrom | stenbitsrom | fiskrom | sikrom | rom | kalixlöjrom | regnbågsrom | storkornsrom, pl: ikra | ikrą | mlecz, cs: jikry, ru: икра | молоки | икорка | икринки, uk: ікра | ікринки, bg: хайвер, el: αυγά ψαριού, tr: balık yumurtası, ar: بيض السمك, he: ביצי דגים | איקרה, hi: मछली के अंडे, th: ไข่ปลา, vi: trứng cá, id: telur ikan, ms: telur ikan, zh: 鱼籽 | 鱼子 | 鱼卵, ja: 魚卵 | 数の子 | 子持ち | 真子, ko: 생선알 | 곤이 | 어란 }
 
 salmon roe:
   is: fish roe

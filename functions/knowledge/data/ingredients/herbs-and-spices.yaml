@@ -596,7 +596,7 @@ juniper:
   nearest: true
   per100g: { kcal: 263, protein: 6.1, carb: 72.1, fat: 8.7, fibre: 21.6, sugar: 0, sodium: 77 }
   serving: 1
-  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec, ru: можжевельник, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç, el: άρκευθος | κέδρος, he: ערער }
+  names: { en: juniper berry, es: enebro, fr: genièvre, it: ginepro, de: wacholder, sv: enbär, pl: jałowiec, cs: jalovec | jalovcový, ru: можжевельник | можжевеловый, nl: jeneverbes, pt: zimbro, uk: ялівець, bg: хвойна, tr: ardıç, el: άρκευθος | κέδρος, he: ערער }
 
 annatto:
   is: spice

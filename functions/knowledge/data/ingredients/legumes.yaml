@@ -45,7 +45,7 @@ borlotti bean:
   is: bean
   usda: 175240
   per100g: { kcal: 136, protein: 9.3, carb: 24.5, fat: 0.5, fibre: 8.6, sugar: 0, sodium: 237 }
-  names: { en: borlotti | cranberry bean | roman bean, it: borlotti, de: wachtelbohnen | käferbohnen, tr: barbunya }
+  names: { en: borlotti | cranberry bean | roman bean, it: borlotti, de: wachtelbohnen | käferbohnen, tr: barbunya, el: μπαρμπουνοφάσουλα | χάντρες | φασόλια μπαρμπούνια }
 
 butter bean:
   is: bean
@@ -57,13 +57,13 @@ fava bean:
   is: bean
   usda: 173798
   per100g: { kcal: 110, protein: 7.6, carb: 19.7, fat: 0.4, fibre: 5.4, sugar: 1.8, sodium: 241 }
-  names: { en: broad bean | faba bean | fava, es: habas | habitas, fr: fèves, it: fave | macco, de: dicke bohnen | saubohnen | ackerbohnen, pt: favas, nl: tuinbonen, sv: bondbönor, pl: bób, cs: bob obecný, ru: бобы, uk: боби, bg: бакла, el: κουκιά, tr: bakla | iç bakla, ar: فول | باقلاء | باجلا | فول أخضر | فول نابت, he: פול, hi: बाकला, th: ถั่วปากอ้า, vi: đậu tằm, id: kacang babi | kacang koro, ms: kacang parang, zh: 蚕豆 | 胡豆 | 兰花豆 | 罗汉豆 | 茴香豆 | 芽豆, ja: そら豆 | 空豆, ko: 잠두 }
+  names: { en: broad bean | faba bean | fava, es: habas | habitas, fr: fèves, it: fave | macco, de: dicke bohnen | saubohnen | ackerbohnen, pt: favas, nl: tuinbonen, sv: bondbönor, pl: bób, cs: bob obecný, ru: бобы, uk: боби, bg: бакла, el: κουκιά | κουκόφαβα, tr: bakla | iç bakla, ar: فول | باقلاء | باجلا | فول أخضر | فول نابت, he: פול, hi: बाकला, th: ถั่วปากอ้า, vi: đậu tằm, id: kacang babi | kacang koro, ms: kacang parang, zh: 蚕豆 | 胡豆 | 兰花豆 | 罗汉豆 | 茴香豆 | 芽豆, ja: そら豆 | 空豆, ko: 잠두 }
 
 black-eyed pea:
   is: bean
   usda: 175252
   per100g: { kcal: 116, protein: 7.7, carb: 20.8, fat: 0.5, fibre: 6.5, sugar: 3.3, sodium: 240 }
-  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα, tr: börülce, ar: لوبيا, hi: लोबिया | चवली | रोंगी, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas, he: לוביה, bg: папуда }
+  names: { en: black-eyed bean | cowpea | lobia | blackeye pea | field pea | sea island red pea | crowder pea | lady pea | purple hull | pink eye pea | zipper pea, pt: feijão frade | feijão fradinho | feijão de corda | feijão manteiguinha, el: μαυρομάτικα | λουβί, tr: börülce, ar: لوبيا, hi: लोबिया | चवली | रोंगी, zh: 眉豆, de: augenbohne, id: tolo | kacang tolo, es: carillas, he: לוביה, bg: папуда }
 
 mung bean:
   is: bean
@@ -149,7 +149,7 @@ split pea:
   per100g: { kcal: 118, protein: 8.3, carb: 21.1, fat: 0.4, fibre: 8.3, sugar: 2.9, sodium: 2 }
   tags: [fodmap]
   serving: 130
-  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách, he: אפונה יבשה, ru: колотый горох, el: λαθούρι }
+  names: { en: yellow split pea | yellow pea | dried pea | marrowfat pea, fr: pois cassés | saint-germain, de: schälerbsen, nl: spliterwten, sv: gula ärtor | gråärta | gråärtor, pl: groch, cs: hrách, he: אפונה יבשה, ru: колотый горох, el: λαθούρι | λουβάνα }
 
 lupin:
   is: legume

@@ -141,7 +141,7 @@ beef cheek:
   nearest: true
   per100g: { kcal: 257, protein: 25.9, carb: 0, fat: 16.5, fibre: 0, sugar: 0, sodium: 357 }
   serving: 170
-  names: { en: ox cheek | cabeza | cachete, es: carrillera de ternera, fr: joue de bœuf | joue, it: guancia di manzo | guancia | guancialino, de: ochsenbacke | ochsenbäckchen | rinderbäckchen | bäckchen, pt: bochecha de vaca, nl: runderwang, sv: oxkind | nötkind, pl: policzki wołowe | policzki, cs: hovězí líčka, ru: говяжьи щёчки | говяжьи щёки | щёчки | щёки, uk: яловичі щічки | щічки | щоки, bg: телешки бузи, el: μοσχαρίσια μάγουλα | μάγουλα, tr: dana yanak, ar: خدود بقري, he: לחי בקר | לחי, hi: बीफ़ चीक, th: แก้มวัว, vi: má bò, id: pipi sapi, ms: pipi lembu, zh: 牛脸肉 | 牛颊, ja: 牛ほほ肉 | 牛ホホ肉, ko: 소볼살 }
+  names: { en: ox cheek | cabeza | cachete, es: carrillera de ternera, fr: joue de bœuf | joue, it: guancia di manzo | guancia | guancialino, de: ochsenbacke | ochsenbäckchen | rinderbäckchen | bäckchen, pt: bochecha de vaca, nl: runderwang, sv: oxkind | nötkind, pl: policzki wołowe | policzki, cs: hovězí líčka, ru: говяжьи щёчки | говяжьи щёки | щёчки | щёки, uk: яловичі щічки | щічки | щоки, bg: телешки бузи | телешки бузки, el: μοσχαρίσια μάγουλα | μάγουλα, tr: dana yanak, ar: خدود بقري, he: לחי בקר | לחי, hi: बीफ़ चीक, th: แก้มวัว, vi: má bò, id: pipi sapi, ms: pipi lembu, zh: 牛脸肉 | 牛颊, ja: 牛ほほ肉 | 牛ホホ肉, ko: 소볼살 }
 
 fatty beef:
   is: beef
@@ -168,7 +168,7 @@ veal:
   is: beef
   usda: 173816
   per100g: { kcal: 231, protein: 30.1, carb: 0, fat: 11.4, fibre: 0, sugar: 0, sodium: 87 }
-  names: { en: calf | veal chop | veal loin | rose veal | milk-fed veal | veal scallop | scallop of veal | scallops of veal, es: ternera | nuez de ternera | vedella | tenreira, fr: veau | noix de veau | tendron | quasi de veau | grenadin, it: vitello | vitella | noce di vitello | nodino | nodino di vitello, de: kalb | kalbs | kalbfleisch | kalbsnuss | kalbsnüsschen, pt: vitela | vitelo, nl: kalf | kalfs | kalfsvlees, sv: kalv, pl: cielęcina | cielęcy, cs: telecí, ru: телятина | телячий | телячья корейка | корейка телёнка | корейка телятины | телячьи щёчки, uk: телятина | телячий | теляча корейка | телячі щічки, bg: телешко | телешки | тел | млечно теле | млечно телешко, el: μοσχαράκι γάλακτος | μοσχάρι γάλακτος, tr: süt dana | süt danası, ar: عجل | لحم عجل | بتلو, he: עגל | עגל חלב | ויטלו, hi: बछड़े का मांस, th: เนื้อลูกวัว, vi: bê | thịt bê, id: daging sapi muda, ms: daging anak lembu, zh: 小牛肉, ja: 仔牛 | 子牛, ko: 송아지 }
+  names: { en: calf | veal chop | veal loin | rose veal | milk-fed veal | veal scallop | scallop of veal | scallops of veal, es: ternera | nuez de ternera | vedella | tenreira, fr: veau | noix de veau | tendron | quasi de veau | grenadin, it: vitello | vitella | noce di vitello | nodino | nodino di vitello, de: kalb | kalbs | kalbfleisch | kalbsnuss | kalbsnüsschen, pt: vitela | vitelo, nl: kalf | kalfs | kalfsvlees, sv: kalv, pl: cielęcina | cielęcy, cs: telecí, ru: телятина | телячий | телячья корейка | корейка телёнка | корейка телятины | телячьи щёчки | телёнок, uk: телятина | телячий | теляча корейка | телячі щічки | теля, bg: телешко | телешки | тел | млечно теле | млечно телешко, el: μοσχαράκι γάλακτος | μοσχάρι γάλακτος, tr: süt dana | süt danası, ar: عجل | لحم عجل | بتلو, he: עגל | עגל חלב | ויטלו, hi: बछड़े का मांस, th: เนื้อลูกวัว, vi: bê | thịt bê, id: daging sapi muda, ms: daging anak lembu, zh: 小牛肉, ja: 仔牛 | 子牛, ko: 송아지 }
 
 veal shank:
   is: veal
@@ -237,7 +237,7 @@ pork cheek:
   usda: 22201110
   nearest: true
   per100g: { kcal: 264, protein: 25.2, carb: 0, fat: 17.4, fibre: 0, sugar: 0, sodium: 316 }
-  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera | galta | galtes, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn | má nọng, cs: líčka | vepřová líčka | lalok, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe, ru: свиные щёчки | щековина, uk: свинячі щічки | щоковина, el: χοιρινά μάγουλα }
+  names: { en: pig cheek | pig's cheek | pork jowl | tontoro | jowl | hangjungsal | hangjeongsal, es: carrillera | galta | galtes, fr: joue de porc, it: guancia di maiale | guancetta | guancette, de: schweinebäckchen, pt: bochechas, nl: varkenswang, zh: 猪头肉 | 嘴边肉, ja: 豚トロ | トントロ | かしら | とんとろ, vi: má heo | nọng heo | nọng | má lợn | má nọng, cs: líčka | vepřová líčka | lalok, bg: свински бузи | свински бузки, sv: griskind | fläskkind, pl: policzki wieprzowe, ru: свиные щёчки | щековина, uk: свинячі щічки | щоковина | підгорля, el: χοιρινά μάγουλα }
 
 pork ribs:
   is: pork
@@ -258,7 +258,7 @@ pork knuckle:
   usda: 22708010
   per100g: { kcal: 268, protein: 14.6, carb: 1.1, fat: 22.8, fibre: 0, sugar: 1.1, sodium: 1040 }
   serving: 280
-  names: { en: pork hock | ham hock | pork shank | hock, es: codillo | chamorro, fr: jarret de porc | jambonneau | jarret, it: stinco di maiale | stinco, de: haxe | stelze | hachse | hämmchen | knöchle | surhaxe, pt: joelho de porco, nl: varkensschenkel | hammetje, sv: fläsklägg, cs: koleno | vepřové koleno | ovar, ru: рулька, uk: рулька | голінка | свиняча гомілка | свинна гомілка | гомілка свиняча | голонка | колінце, bg: джолан, el: κότσι, tr: domuz incik, ar: كراع الخنزير, he: שוק חזיר, hi: पोर्क नकल, th: ขาหมู, vi: giò heo | chân giò, id: sengkel babi, ms: keting babi, zh: 肘子 | 蹄膀 | 猪肘 | 元蹄 | 金肘 | 蹄髈 | 圆蹄 | 肘花 | 大肘 | 肘, ja: 豚すね肉, ko: 돼지 정강이 }
+  names: { en: pork hock | ham hock | pork shank | hock, es: codillo | chamorro, fr: jarret de porc | jambonneau | jarret, it: stinco di maiale | stinco, de: haxe | stelze | hachse | hämmchen | knöchle | surhaxe, pt: joelho de porco, nl: varkensschenkel | hammetje, sv: fläsklägg, cs: koleno | vepřové koleno | ovar | ovárek, ru: рулька | рулечка, uk: рулька | голінка | свиняча гомілка | свинна гомілка | гомілка свиняча | голонка | колінце, bg: джолан, el: κότσι, tr: domuz incik, ar: كراع الخنزير, he: שוק חזיר, hi: पोर्क नकल, th: ขาหมู, vi: giò heo | chân giò, id: sengkel babi, ms: keting babi, zh: 肘子 | 蹄膀 | 猪肘 | 元蹄 | 金肘 | 蹄髈 | 圆蹄 | 肘花 | 大肘 | 肘, ja: 豚すね肉, ko: 돼지 정강이 }
 
 pig trotter:
   is: pork
@@ -282,7 +282,7 @@ pork rind:
   per100g: { kcal: 544, protein: 61.3, carb: 0, fat: 31.3, fibre: 0, sugar: 0, sodium: 1818 }
   role: topping
   serving: 20
-  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli | frittole, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky | škvarečky, ru: шкварки | шкварочки, uk: шкварки | шкварочки, bg: пръжки | джумерки, el: χοιρινή πέτσα | τσιγαρίδες, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู | หมูกระจก | หนังปอง | แคบควาย | แคบปอง, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮 }
+  names: { en: crackling | pork crackling | pork scratchings | pork skin | cracklins | chicharrón | chicharon | cracklings | cracklin | scratchings | pork puffs | gratons, es: cortezas de cerdo | cueritos, fr: couenne | grattons, it: cotenna | ciccioli | cotiche | cicoli | frittole, de: grieben | grammeln | schwarte, pt: couratos | pele de porco | torresmo | pururuca, nl: kaantjes | zwoerd, sv: fläsksvål | svål, pl: skwarki | skwarkami | okrasa | okraszone | omasta, cs: škvarky | škvarečky, ru: шкварки | шкварочки, uk: шкварки | шкварочки | вишкварки, bg: пръжки | джумерки, el: χοιρινή πέτσα | τσιγαρίδες, tr: domuz derisi, ar: جلد الخنزير, he: עור חזיר, hi: पोर्क रिंड, th: แคบหมู | หนังหมู | กากหมู | แคปหมู | หมูกระจก | หนังปอง | แคบควาย | แคบปอง, vi: bì | da heo | tóp mỡ, id: kulit babi, ms: kulit babi, zh: 猪皮 | 油渣 | 肉皮, ja: 豚皮 }
 
 suckling pig:
   is: pork
@@ -290,7 +290,7 @@ suckling pig:
   nearest: true
   per100g: { kcal: 273, protein: 26.8, carb: 0, fat: 17.6, fibre: 0, sugar: 0, sodium: 60 }
   serving: 200
-  names: { en: piglet | sucking pig, es: cochinillo | cochifrito, fr: cochon de lait | porcelet, it: maialino | maialino da latte, de: spanferkel | milchferkel | ferkel, pt: leitão, nl: speenvarken, sv: spädgris, pl: prosię, cs: sele | selečí, ru: поросёнок | молочный поросёнок, uk: молочне порося, bg: прасенце, el: γουρουνόπουλο, tr: süt domuzu, ar: خنزير رضيع, he: חזרזיר, hi: सकलिंग पिग, th: หมูหัน, vi: heo sữa | lợn sữa, id: anak babi, ms: anak babi, zh: 乳猪, ja: 子豚, ko: 애저 }
+  names: { en: piglet | sucking pig, es: cochinillo | cochifrito, fr: cochon de lait | porcelet, it: maialino | maialino da latte, de: spanferkel | milchferkel | ferkel, pt: leitão, nl: speenvarken, sv: spädgris, pl: prosię, cs: sele | selečí, ru: поросёнок | молочный поросёнок, uk: молочне порося | порося | поросятко, bg: прасенце, el: γουρουνόπουλο | καπρικό, tr: süt domuzu, ar: خنزير رضيع, he: חזרזיר, hi: सकलिंग पिग, th: หมูหัน, vi: heo sữa | lợn sữa, id: anak babi, ms: anak babi, zh: 乳猪, ja: 子豚, ko: 애저 }
 
 lamb:
   is: red meat
@@ -368,7 +368,7 @@ rabbit:
   is: meat
   usda: 23310000
   per100g: { kcal: 204, protein: 30.1, carb: 0, fat: 8.3, fibre: 0, sugar: 0, sodium: 344 }
-  names: { en: hare | coniglio | lapin, es: conejo | liebre | conill, fr: lapin | lièvre | lapereau, it: coniglio | lepre | tonno di coniglio, de: kaninchen | hase | hasen, pt: coelho | lebre, nl: konijn | hazen, sv: kanin, pl: królik | zając, cs: králík | králičí | zajíc | zaječí, ru: кролик | крольчатина | заяц | зайца | заячья | зайчатина, uk: кролик | кріль | заєць | зайчатина, bg: заек | заешко, el: κουνέλι | λαγός, tr: tavşan, ar: أرنب | أرانب, he: ארנב, hi: खरगोश, th: กระต่าย, vi: thỏ, id: kelinci, ms: arnab, zh: 兔 | 兔肉 | 兔头 | 兔丁, ja: うさぎ | ウサギ, ko: 토끼 }
+  names: { en: hare | coniglio | lapin, es: conejo | liebre | conill, fr: lapin | lièvre | lapereau, it: coniglio | lepre | tonno di coniglio, de: kaninchen | hase | hasen, pt: coelho | lebre, nl: konijn | hazen, sv: kanin, pl: królik | zając, cs: králík | králičí | zajíc | zaječí, ru: кролик | крольчатина | заяц | зайца | заячья | зайчатина, uk: кролик | кріль | заєць | зайчатина | кролятина | крільчатина, bg: заек | заешко, el: κουνέλι | λαγός, tr: tavşan, ar: أرنب | أرانب, he: ארנב, hi: खरगोश, th: กระต่าย, vi: thỏ, id: kelinci, ms: arnab, zh: 兔 | 兔肉 | 兔头 | 兔丁, ja: うさぎ | ウサギ, ko: 토끼 }
 
 bison:
   is: red meat

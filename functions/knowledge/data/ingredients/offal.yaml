@@ -92,7 +92,7 @@ gizzard:
   per100g: { kcal: 153, protein: 30.2, carb: 0, fat: 2.7, fibre: 0, sugar: 0, sodium: 363 }
   tags: [offal]
   serving: 100
-  names: { en: sunagimo, es: mollejas de pollo, fr: gésiers, it: durelli, de: hühnermägen, pt: moela | moelas, nl: kippenmaagjes, sv: kycklingkrås, pl: żołądki, cs: žaludky, ru: желудочки | желудки, uk: шлуночки | шлунки, bg: воденички, el: στομάχια, tr: taşlık, ar: قوانص, he: קורקבנים, hi: पोटा, th: กึ๋น, vi: mề, id: ampela | rempela | rempelo | ati ampela | rempelo ati | empedal, ms: pedal | hati pedal, zh: 鸡胗 | 鸭胗 | 胗 | 鸡珍 | 郡肝 | 鸡肾 | 鸭肾 | 鸭珍 | 肫 | 鸭肫 | 肾球 | 胗花 | 郡花 | 鸽肾, ja: 砂肝 | 砂ずり | ずり | すなぎも, ko: 닭똥집 | 근위 | 모래집 | 똥집 }
+  names: { en: sunagimo, es: mollejas de pollo, fr: gésiers, it: durelli, de: hühnermägen, pt: moela | moelas, nl: kippenmaagjes, sv: kycklingkrås, pl: żołądki, cs: žaludky, ru: желудочки | желудки | пупочки, uk: шлуночки | шлунки | пупки, bg: воденички, el: στομάχια, tr: taşlık, ar: قوانص, he: קורקבנים, hi: पोटा, th: กึ๋น, vi: mề, id: ampela | rempela | rempelo | ati ampela | rempelo ati | empedal, ms: pedal | hati pedal, zh: 鸡胗 | 鸭胗 | 胗 | 鸡珍 | 郡肝 | 鸡肾 | 鸭肾 | 鸭珍 | 肫 | 鸭肫 | 肾球 | 胗花 | 郡花 | 鸽肾, ja: 砂肝 | 砂ずり | ずり | すなぎも, ko: 닭똥집 | 근위 | 모래집 | 똥집 }
 
 sweetbread:
   is: offal

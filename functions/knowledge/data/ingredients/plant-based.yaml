@@ -32,7 +32,7 @@ almond milk:
   per100g: { kcal: 20, protein: 0.5, carb: 1.5, fat: 1.2, fibre: 0, sugar: 1.2, sodium: 59 }
   role: drink
   serving: 240
-  names: { en: almondmilk | almond drink, es: leche de almendra, fr: lait d'amande, it: latte di mandorla, de: mandelmilch | mandeldrink, pt: leite de amêndoa, nl: amandelmelk, sv: mandelmjölk, pl: mleko migdałowe, cs: mandlové mléko, ru: миндальное молоко, uk: мигдальне молоко | мигдалеве молоко, bg: бадемово мляко, el: γάλα αμυγδάλου, tr: badem sütü, ar: حليب اللوز | حليب لوز, he: חלב שקדים | משקה שקדים, hi: आलमंड मिल्क, th: นมอัลมอนด์, vi: sữa hạnh nhân, id: susu almond, ms: susu badam, zh: 杏仁奶 | 杏仁露, ja: アーモンドミルク, ko: 아몬드우유 | 아몬드밀크 }
+  names: { en: almondmilk | almond drink, es: leche de almendra, fr: lait d'amande, it: latte di mandorla, de: mandelmilch | mandeldrink, pt: leite de amêndoa, nl: amandelmelk, sv: mandelmjölk, pl: mleko migdałowe, cs: mandlové mléko, ru: миндальное молоко, uk: мигдальне молоко | мигдалеве молоко, bg: бадемово мляко, el: γάλα αμυγδάλου | αμυγδαλόγαλα, tr: badem sütü, ar: حليب اللوز | حليب لوز, he: חלב שקדים | משקה שקדים, hi: आलमंड मिल्क, th: นมอัลมอนด์, vi: sữa hạnh nhân, id: susu almond, ms: susu badam, zh: 杏仁奶 | 杏仁露, ja: アーモンドミルク, ko: 아몬드우유 | 아몬드밀크 }
 
 cashew milk:
   is: cashew

@@ -105,7 +105,7 @@ duck:
   is: poultry
   usda: 172409
   per100g: { kcal: 337, protein: 19, carb: 0, fat: 28.4, fibre: 0, sugar: 0, sodium: 59 }
-  names: { en: duckling | mallard | muscovy duck | kamo | bebek | ped | rohan duck | moulard | pekin duck | gressingham | creedy carver | aylesbury duck | canard | anatra | teal | wigeon | duck ham | duck prosciutto | duck bacon | duck pastrami | duck heart | tharavu, es: pato | ànec, fr: canard | canette | caneton | colvert, it: anatra | papera, de: ente | enten | barbarie | barbarie-ente, pt: pato, nl: eend | eenden | doks | doksa, sv: anka | ank | vildand | gräsand, pl: kaczka | kaczy | kaczki, cs: kachna | kachní | kačena, ru: утка | утиный | дак, uk: качка | качиний | дак, bg: патица | патешко | патешки, el: πάπια, tr: ördek, ar: بط | بطة, he: ברווז | דאק, hi: बतख | डक, th: เป็ด | ปากเป็ด, vi: vịt | ngan | vịt xiêm | vịt trời | vịt cỏ | le le, id: bebek | itik | entok | mentok | itiak, ms: itik, zh: 鸭 | 鸭肉 | 鸭子 | 火鸭 | 番鸭 | 老鸭 | 板鸭 | 鸭翅 | 鸭方 | 鸭脯 | 鸭膀 | 血鸭 | 鸭下巴 | 麻鸭 | 水鸭, ja: 鴨 | 合鴨 | ダック | アヒル, ko: 오리 | 오리고기 }
+  names: { en: duckling | mallard | muscovy duck | kamo | bebek | ped | rohan duck | moulard | pekin duck | gressingham | creedy carver | aylesbury duck | canard | anatra | teal | wigeon | duck ham | duck prosciutto | duck bacon | duck pastrami | duck heart | tharavu, es: pato | ànec, fr: canard | canette | caneton | colvert, it: anatra | papera, de: ente | enten | barbarie | barbarie-ente, pt: pato, nl: eend | eenden | doks | doksa, sv: anka | ank | vildand | gräsand, pl: kaczka | kaczy | kaczki, cs: kachna | kachní | kačena, ru: утка | утиный | дак | утятина, uk: качка | качиний | дак | качатина, bg: патица | патешко | патешки, el: πάπια, tr: ördek, ar: بط | بطة, he: ברווז | דאק, hi: बतख | डक, th: เป็ด | ปากเป็ด, vi: vịt | ngan | vịt xiêm | vịt trời | vịt cỏ | le le, id: bebek | itik | entok | mentok | itiak, ms: itik, zh: 鸭 | 鸭肉 | 鸭子 | 火鸭 | 番鸭 | 老鸭 | 板鸭 | 鸭翅 | 鸭方 | 鸭脯 | 鸭膀 | 血鸭 | 鸭下巴 | 麻鸭 | 水鸭, ja: 鴨 | 合鴨 | ダック | アヒル, ko: 오리 | 오리고기 }
 
 duck breast:
   is: duck
@@ -126,7 +126,7 @@ goose:
   usda: 172412
   per100g: { kcal: 305, protein: 25.2, carb: 0, fat: 21.9, fibre: 0, sugar: 0, sodium: 70 }
   serving: 180
-  names: { en: geese | goose leg | goose breast, es: ganso | oca, fr: oie, it: oca, de: gans | gänse | gansl, pt: ganso, nl: gans | ganzen, sv: gås, pl: gęś | gęsina | gęsi | półgęsek, cs: husa | husí, ru: гусь | гусиный, uk: гуска | гусячий, bg: гъска | гъши, el: χήνα, tr: kaz, ar: إوز | وز, he: אווז | שוק אווז, hi: हंस, th: ห่าน, vi: ngỗng, id: angsa, ms: angsa, zh: 鹅 | 大雁, ja: ガチョウ, ko: 거위 }
+  names: { en: geese | goose leg | goose breast, es: ganso | oca, fr: oie, it: oca, de: gans | gänse | gansl, pt: ganso, nl: gans | ganzen, sv: gås, pl: gęś | gęsina | gęsi | półgęsek, cs: husa | husí, ru: гусь | гусиный | гусятина, uk: гуска | гусячий | гусятина, bg: гъска | гъши, el: χήνα, tr: kaz, ar: إوز | وز, he: אווז | שוק אווז, hi: हंस, th: ห่าน, vi: ngỗng, id: angsa, ms: angsa, zh: 鹅 | 大雁, ja: ガチョウ, ko: 거위 }
 
 quail:
   is: poultry

@@ -34,7 +34,7 @@ mollusc:
   per100g: { kcal: 172, protein: 23.8, carb: 7.4, fat: 4.5, fibre: 0, sugar: 0, sodium: 369 }
   tags: [mollusc]
   english: shellfish
-  names: { en: mollusk | bivalve | hoi, es: moluscos | cefalópodos | bivalvos, fr: mollusques | coquillages | céphalopodes, it: molluschi | cefalopodi | bivalvi, de: weichtiere | weichtiererzeugnisse, pt: moluscos | cefalópodes, nl: weekdieren | schelpdieren, sv: blötdjur, pl: mięczaki, cs: měkkýši, ru: моллюски | ракушки морские, uk: молюски, bg: мекотели, el: μαλάκια | φούσκες | πεταλίδες, tr: yumuşakçalar, ar: رخويات, he: רכיכות, hi: मोलस्क, th: หอย, vi: nhuyễn thể | thân mềm, id: moluska, ms: moluska, zh: 贝类 | 软体动物 | 贝 | 头足类 | 介贝类, ja: 貝 | 貝類 | 軟体類 | 軟体動物 | 頭足類, ko: 조개류 | 패류 | 연체류 }
+  names: { en: mollusk | bivalve | hoi, es: moluscos | cefalópodos | bivalvos, fr: mollusques | coquillages | céphalopodes, it: molluschi | cefalopodi | bivalvi, de: weichtiere | weichtiererzeugnisse, pt: moluscos | cefalópodes, nl: weekdieren | schelpdieren, sv: blötdjur, pl: mięczaki, cs: měkkýši, ru: моллюски | ракушки морские, uk: молюски, bg: мекотели, el: μαλάκια | φούσκες | πεταλίδες | πίννα | καλόγνωμες, tr: yumuşakçalar, ar: رخويات, he: רכיכות, hi: मोलस्क, th: หอย, vi: nhuyễn thể | thân mềm, id: moluska, ms: moluska, zh: 贝类 | 软体动物 | 贝 | 头足类 | 介贝类, ja: 貝 | 貝類 | 軟体類 | 軟体動物 | 頭足類, ko: 조개류 | 패류 | 연체류 }
 
 shrimp:
   is: crustacean
@@ -71,14 +71,14 @@ spiny lobster:
   is: lobster
   usda: 172009
   per100g: { kcal: 143, protein: 26.4, carb: 3.1, fat: 1.9, fibre: 0, sugar: 0, sodium: 227 }
-  names: { en: rock lobster | langouste | slipper lobster | moreton bay bug | balmain bug | ise ebi | bay bug | bug tail | bug meat | bugs, es: santiaguiño, fr: langouste | cigale de mer, it: aragosta | aragostella | batti batti | magnosa | cicala greca, de: languste, pt: cavaco | cavaquinha, nl: langoest, sv: langust, pl: langusta, cs: langusta, ru: лангуст, uk: лангуст, bg: лангуста, el: κολοχτύπα, tr: böcek ıstakozu | böcek | deniz böceği, ar: أم الروبيان, he: לובסטר קוצני, hi: रॉक लॉबस्टर, th: กุ้งมังกร | กั้งกระดาน, vi: tôm hùm bông | tôm mũ ni | bọ biển, id: udang barong, ms: udang kipas, zh: 澳龙 | 青龙仔 | 小青龙, ja: 伊勢海老 | 伊勢えび | イセエビ, ko: 닭새우 }
+  names: { en: rock lobster | langouste | slipper lobster | moreton bay bug | balmain bug | ise ebi | bay bug | bug tail | bug meat | bugs, es: santiaguiño, fr: langouste | cigale de mer, it: aragosta | aragostella | batti batti | magnosa | cicala greca, de: languste, pt: cavaco | cavaquinha, nl: langoest, sv: langust, pl: langusta, cs: langusta, ru: лангуст, uk: лангуст, bg: лангуста, el: κολοχτύπα | κωλοχτύπα, tr: böcek ıstakozu | böcek | deniz böceği, ar: أم الروبيان, he: לובסטר קוצני, hi: रॉक लॉबस्टर, th: กุ้งมังกร | กั้งกระดาน, vi: tôm hùm bông | tôm mũ ni | bọ biển, id: udang barong, ms: udang kipas, zh: 澳龙 | 青龙仔 | 小青龙, ja: 伊勢海老 | 伊勢えび | イセエビ, ko: 닭새우 }
 
 crayfish:
   is: crustacean
   usda: 175170
   per100g: { kcal: 87, protein: 17.5, carb: 0, fat: 1.3, fibre: 0, sugar: 0, sodium: 97 }
   serving: 100
-  names: { en: crawfish | crawdad | yabby | yabbies | crawfish tails | mudbug | marron | crawdaddy | koura, es: cangrejo de río | acocil | acamaya | acamayas | acociles, fr: écrevisse | queue d'écrevisse, it: gambero di fiume | gamberi di fiume, de: flusskrebs | flusskrebse | krebs | krebse, pt: lagostim de rio, nl: rivierkreeft | rivierkreeftjes, sv: kräfta | kräftor | kräft | kräftstjärtar | signalkräfta | signalkräftor, pl: raki | rakowy | szyjki rakowe, cs: raci | račí, ru: раки | раковые шейки | раков, uk: раки | ракові шийки, bg: речни раци, el: καραβίδα ποταμού, tr: kerevit, ar: جراد النهر, he: סרטן נהרות, hi: क्रेफ़िश, th: เครย์ฟิช, vi: tôm hùm đất, id: lobster air tawar, ms: udang kara, zh: 小龙虾, ja: ザリガニ, ko: 가재 | 민물가재 | 롱샤 }
+  names: { en: crawfish | crawdad | yabby | yabbies | crawfish tails | mudbug | marron | crawdaddy | koura, es: cangrejo de río | acocil | acamaya | acamayas | acociles, fr: écrevisse | queue d'écrevisse, it: gambero di fiume | gamberi di fiume, de: flusskrebs | flusskrebse | krebs | krebse, pt: lagostim de rio, nl: rivierkreeft | rivierkreeftjes, sv: kräfta | kräftor | kräft | kräftstjärtar | signalkräfta | signalkräftor, pl: raki | rakowy | szyjki rakowe | raczki, cs: raci | račí, ru: раки | раковые шейки | раков, uk: раки | ракові шийки, bg: речни раци, el: καραβίδα ποταμού, tr: kerevit, ar: جراد النهر, he: סרטן נהרות, hi: क्रेफ़िश, th: เครย์ฟิช, vi: tôm hùm đất, id: lobster air tawar, ms: udang kara, zh: 小龙虾, ja: ザリガニ, ko: 가재 | 민물가재 | 롱샤 }
 
 mantis shrimp:
   is: crustacean
@@ -236,7 +236,7 @@ snail:
   usda: 167744
   per100g: { kcal: 90, protein: 16.1, carb: 2, fat: 1.4, fibre: 0, sugar: 0, sodium: 70 }
   serving: 60
-  names: { en: river snail | land snail, es: caracol | caracoles | cabrillas | cargols, fr: escargot, it: lumache | chiocciole | bovoletti | babbaluci | ciammaruche | monacelle, de: weinbergschnecke | weinbergschnecken | schnecken, pt: caracol | caracóis | caracoleta, nl: slakken | wijngaardslakken | slak, sv: sniglar | snigel, pl: ślimaki, cs: šneci | hlemýždi, ru: улитки, uk: равлики, bg: охлюви, el: σαλιγκάρια | χοχλιοί, tr: salyangoz, ar: حلزون | ببوش, he: חלזונות | אסקרגו, hi: घोंघा, th: หอยทาก | หอยขม | หอยโข่ง, vi: ốc | ốc bươu | ốc len | ốc mỡ | ốc nhồi | ốc gạo | ốc đắng | ốc lác | ốc mít | ốc vặn | ốc đá | ốc dừa | ốc bưu | ốc sên | ốc quắn | ốc hút | ốc ruốc | chả ốc | ốc núi, id: siput | keong | bekicot | tutut | kraca, ms: siput, zh: 螺 | 田螺 | 螺蛳 | 蜗牛 | 螺肉 | 福寿螺 | 石螺 | 钉螺, ja: かたつむり | タニシ, ko: 우렁 | 우렁이 | 다슬기 | 달팽이 | 올갱이 | 올뱅이 | 우렁살 | 올갱잇국 | 고디 }
+  names: { en: river snail | land snail, es: caracol | caracoles | cabrillas | cargols, fr: escargot, it: lumache | chiocciole | bovoletti | babbaluci | ciammaruche | monacelle, de: weinbergschnecke | weinbergschnecken | schnecken, pt: caracol | caracóis | caracoleta, nl: slakken | wijngaardslakken | slak, sv: sniglar | snigel, pl: ślimaki, cs: šneci | hlemýždi, ru: улитки, uk: равлики, bg: охлюви, el: σαλιγκάρια | χοχλιοί | μπόμπολοι, tr: salyangoz, ar: حلزون | ببوش, he: חלזונות | אסקרגו, hi: घोंघा, th: หอยทาก | หอยขม | หอยโข่ง, vi: ốc | ốc bươu | ốc len | ốc mỡ | ốc nhồi | ốc gạo | ốc đắng | ốc lác | ốc mít | ốc vặn | ốc đá | ốc dừa | ốc bưu | ốc sên | ốc quắn | ốc hút | ốc ruốc | chả ốc | ốc núi, id: siput | keong | bekicot | tutut | kraca, ms: siput, zh: 螺 | 田螺 | 螺蛳 | 蜗牛 | 螺肉 | 福寿螺 | 石螺 | 钉螺, ja: かたつむり | タニシ, ko: 우렁 | 우렁이 | 다슬기 | 달팽이 | 올갱이 | 올뱅이 | 우렁살 | 올갱잇국 | 고디 }
 
 barnacle:
   is: crustacean

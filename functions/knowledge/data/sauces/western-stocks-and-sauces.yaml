@@ -147,7 +147,7 @@ demi-glace:
   defining: beef stock 85
   usual: red wine 6, tomato paste 3, butter 4, wheat flour 3
   occasional: soy sauce
-  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс | жу | мясной жу, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас | демігляс, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس, zh: 多蜜酱 }
+  names: { en: demi glaze | jus | au jus | demi | pan jus | natural jus | jus gras | pan sauce | pan drippings | roasting juices | espagnole | sauce robert | perigueux | chasseur, fr: jus de viande | jus corsé | sauce périgueux | sauce grand veneur | grand veneur | sauce poivrade | sauce diable | sauce charcutière | sauce robert | charcutière, it: fondo bruno, de: bratenjus | kalbsjus, ru: демиглас | демигласс | жу | мясной жу | жюс, ja: デミグラスソース | デミグラス | デミ | ブラウンソース | デミソース, ko: 데미글라스 | 데미, cs: silná šťáva, he: דמי גלאס | דמי גלס, th: เดมิกลาส, bg: демиглас, uk: деміглас | демігляс, el: ντεμί γκλας, tr: demi glas, ar: ديمي جلاس, zh: 多蜜酱 }
 
 red wine sauce:
   role: sauce
