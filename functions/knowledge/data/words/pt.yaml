@@ -100,7 +100,7 @@ words:
   fresh: fresco
   cold: frio
   iced: gelada geladas
-  warm: quente
+  warm: quente quentinha quentinhas
   homemade: caseiro da-casa
   mixed: misto variado sortido
   sliced: fatiado laminado em-fatias filetado lascado
@@ -248,18 +248,18 @@ words:
     diga digerir digestão dignidade digno dimensão dinheiro direito diretamente direto discreto
     discriminar dispensa disponibilidade disposto disso dissolvido distinto distribuído diversão
     diversidade diverso divertido divida dividido dividir divino divirta diz dizem dizer doado
-    dobrada dobrado dobro doceria doçura doido dom dominar domingo don dona dosagem dose douradinho
-    dourado douro dueto duplamente duração durante durar durarem dúvida é ecológico economia
-    econômico economize edição efeito efervescente eh ela elaboração elaborado ele elegância
-    elegante elementos eleva elevado elevar elogiado elogios emagrecer emagrecimento embaixo
-    embalado embalagem embarque embebido emblemático embora embrulhado emoção emocionante empório
-    empratado empresa encaixar encaixe encanta encantado encantador encantar encante encapado
-    encerrado encerrar enche encher encomenda encomendar encomende encontra encontrado encontram
-    encontrar encontre encontro encorpado energia enfeitado enfim enformado engana engarrafado
-    engenho enjoar enjoativo enlatado enorme enquanto enriquecer enriquecida enriquecido enrolado
-    ensolarado entanto então entardecer entender entra entre entrega entregador entregamos entregar
-    entregue entremeado entretanto envelhecido envelhecimento enviado enviamos envolto envolve
-    envolvem envolvente envolvido época equilibra equilibrada equilibrado equilíbrio equipe
+    dobrada dobrado dobro doceria doçura doido dom dominar domingo don dona dosagem dose douradas
+    douradinho dourado douro dueto duplamente duração durante durar durarem dúvida é ecológico
+    economia econômico economize edição efeito efervescente eh ela elaboração elaborado ele
+    elegância elegante elementos eleva elevado elevar elogiado elogios emagrecer emagrecimento
+    embaixo embalado embalagem embarque embebido emblemático embora embrulhado emoção emocionante
+    empório empratado empresa encaixar encaixe encanta encantado encantador encantar encante
+    encapado encerrado encerrar enche encher encomenda encomendar encomende encontra encontrado
+    encontram encontrar encontre encontro encorpado energia enfeitado enfim enformado engana
+    engarrafado engenho enjoar enjoativo enlatado enorme enquanto enriquecer enriquecida enriquecido
+    enrolado ensolarado entanto então entardecer entender entra entre entrega entregador entregamos
+    entregar entregue entremeado entretanto envelhecido envelhecimento enviado enviamos envolto
+    envolve envolvem envolvente envolvido época equilibra equilibrada equilibrado equilíbrio equipe
     equivalente errado errar erro escaldado escaldante escocês escola escolha escolhendo escolher
     escolhido escondem escondido escorrendo escreva escrever escritório escuro esfarelado esfomeado
     espaço espalhado espalmado especiais especial especialista especialmente especificar espera
@@ -388,10 +388,10 @@ words:
     sensações sensorial sente sentido sentimento sentir separadamente separado sequência sequinha
     sequinho ser será serem sereno seria sério serra serrilhado sertanejo sertão servem serviço
     servida servido servimos servindo servir sesimbra setúbal setubalense seu sexta sextou show
-    significa significado sim simbolo similar simples simplesmente simplicidade sincero singular
-    sinônimo sinta sintra sirva sistema sítio só sob soberbo sobra sobram sobrepostas sobretudo
-    socado sódio sofá sofisticação sofisticado sofrer sol solicitação solicitar solicite soltando
-    solteiro soltinho solto solução solúvel soma somente somos sonhar sorriso sorte sortudo
+    siciliana significa significado sim simbolo similar simples simplesmente simplicidade sincero
+    singular sinônimo sinta sintra sirva sistema sítio só sob soberbo sobra sobram sobrepostas
+    sobretudo socado sódio sofá sofisticação sofisticado sofrer sol solicitação solicitar solicite
+    soltando solteiro soltinho solto solução solúvel soma somente somos sonhar sorriso sorte sortudo
     sorveteria sovado sozinho sua suas suave suavemente suavidade subir sublime substancioso
     substitua substituição substituído substituir subtil sucesso suculência suculento sufoco
     sugerido sugerimos sugestão sugestivo suíço sujeito sul super supera superar superior surge
