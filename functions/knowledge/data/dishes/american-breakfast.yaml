@@ -5,7 +5,7 @@ dishes:
     main: back bacon
     defining: egg 115, english muffin 65, hollandaise 75
     usual: back bacon 60
-    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt, hi: एग्स बेनेडिक्ट }
+    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt, hi: एग्स बेनेडिक्ट, pt: ovos beneditinos }
 
   eggs florentine:
     course: main
@@ -99,7 +99,7 @@ dishes:
     defining: bread 150, egg 65, milk 65
     usual: butter 24, maple syrup 40, sugar 8, cinnamon 0.5, pan spray 0.3
     occasional: brioche
-    names: { en: eggy bread | pain perdu | gypsy toast | poor knights, es: tostadas francesas | pan francés dulce | torrija de brioche, fr: pain perdu | pain doré, de: arme ritter | pofesen | fotzelschnitten | kartäuserklöße | armer ritter, pt: rabanada | fatia dourada | fatia parida, nl: wentelteefjes, sv: fattiga riddare, ru: французский тост | сладкие гренки | френч тост, bg: пържени филийки | пържени филии | пържена филия, el: αυγόφετες | αβγόψωμο, ar: فرنش توست, th: เฟรนช์โทสต์, zh: 法式吐司 | 奶油多 | 法式多士, ja: フレンチトースト, ko: 프렌치토스트, uk: французький тост | солодкі грінки, he: פרנץ' טוסט | פרנץ טוסט, hi: फ्रेंच टोस्ट, pl: tosty francuskie | tost francuski, tr: yumurtalı ekmek, cs: chleba ve vajíčku | chléb ve vajíčku | francouzský toast, ms: roti celup | roti celup telur }
+    names: { en: eggy bread | pain perdu | gypsy toast | poor knights, es: tostadas francesas | pan francés dulce | torrija de brioche, fr: pain perdu | pain doré | brioche perdue, de: arme ritter | pofesen | fotzelschnitten | kartäuserklöße | armer ritter, pt: rabanada | fatia dourada | fatia parida, nl: wentelteefjes, sv: fattiga riddare, ru: французский тост | сладкие гренки | френч тост, bg: пържени филийки | пържени филии | пържена филия, el: αυγόφετες | αβγόψωμο, ar: فرنش توست, th: เฟรนช์โทสต์, zh: 法式吐司 | 奶油多 | 法式多士, ja: フレンチトースト, ko: 프렌치토스트, uk: французький тост | солодкі грінки, he: פרנץ' טוסט | פרנץ טוסט, hi: फ्रेंच टोस्ट, pl: tosty francuskie | tost francuski, tr: yumurtalı ekmek, cs: chleba ve vajíčku | chléb ve vajíčku | francouzský toast, ms: roti celup | roti celup telur }
 
   chicken and waffles:
     course: main

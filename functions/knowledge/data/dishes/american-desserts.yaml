@@ -156,7 +156,7 @@ dishes:
     defining: banana 42, wheat flour 34
     usual: sugar 26, butter 16, egg 15, walnut 9, pan spray 0.3
     occasional: pecan, soy lecithin
-    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה, ar: خبز الموز | بنانا بريد, tr: muzlu ekmek, ru: банановый хлеб, uk: банановий хліб, cs: banánový chlebíček, pl: chlebek bananowy, bg: бананов хляб, el: μπανανόψωμο }
+    names: { en: banana loaf | banana nut bread | banana cake | banana chocolate chip bread | banana oat bread, de: bananenbrot, nl: bananenbrood, he: לחם בננה | עוגת בננה, ar: خبز الموز | بنانا بريد, tr: muzlu ekmek, ru: банановый хлеб, uk: банановий хліб, cs: banánový chlebíček, pl: chlebek bananowy, bg: бананов хляб, el: μπανανόψωμο, es: pan de plátano, pt: pão de banana, sv: bananbröd }
 
   pumpkin bread:
     course: dessert
@@ -259,7 +259,7 @@ dishes:
     defining: sweet yeast dough 102, cinnamon 2
     usual: brown sugar 19, butter 11, cream cheese frosting 25, dough improver 0.5
     occasional: pecan
-    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею, el: ρολό κανέλας | ρολάκια κανέλας, hi: सिनेमन रोल }
+    names: { en: cinnamon bun | cinnamon swirl | cinnamon whirl | cinnamon scroll, es: rollo de canela | rol de canela, de: zimtschnecke | franzbrötchen, nl: kaneelbroodje, pl: cynamonka, cs: skořicový šnek, ru: булочка с корицей | улитка с корицей | синнабон, tr: tarçınlı rulo, ar: سينامون رول | سينابون, th: ซินนามอนโรล, zh: 肉桂卷, ja: シナモンロール, ko: 시나몬롤, he: סינבון | שבלול קינמון, sv: kanelsnäcka, pt: rolinho de canela | enrolado de canela, bg: канелено руло | канелено охлювче, uk: синабон | булочка з корицею, el: ρολό κανέλας | ρολάκια κανέλας, hi: सिनेमन रोल }
 
   sticky bun:
     course: dessert

@@ -18,7 +18,7 @@ dishes:
     defining: chicken wing 220
     usual: vegetable oil 9, salt 3, ranch dressing 18
     occasional: wheat flour, egg, milk
-    names: { en: traditional wings | bone-in wings | classic wings | jumbo wings | party wings | wings | crispy wings | spicy wings | bbq wings | naked wings | smoked wings | wing basket | flats and drums | wing dings | dry rub wings, es: alitas fritas }
+    names: { en: traditional wings | bone-in wings | classic wings | jumbo wings | party wings | wings | crispy wings | spicy wings | bbq wings | naked wings | smoked wings | wing basket | flats and drums | wing dings | dry rub wings, es: alitas fritas, it: alette fritte }
 
   boneless wings:
     course: starter
@@ -95,7 +95,7 @@ dishes:
     defining: jalapeño 60, cream cheese 55
     usual: breading 41, vegetable oil 15, cheddar 12
     occasional: bacon
-    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño, ko: 할라피뇨파퍼 | 할라피뇨팝퍼, ar: هالبينو بوبرز }
+    names: { en: jalapeno poppers | chili cheese bites | jalapeno bites | chilli cheese nuggets | stuffed jalapenos | jalapeno cheddar bites | jalapeno cheese bites | jalapeno cheddar poppers | bottle caps | jalapeño bottle caps, es: jalapeños rellenos | jalapeños con queso | delicias de jalapeño, ko: 할라피뇨파퍼 | 할라피뇨팝퍼, ar: هالبينو بوبرز, it: jalapeños ripieni }
 
   potato skins:
     course: starter
@@ -501,7 +501,7 @@ dishes:
     pieces: 10
     defining: shrimp 125
     usual: breading 55, vegetable oil 24, cocktail sauce 30, soybean oil 1.7
-    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp | cajun popcorn | tom lan bot, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos | camarones roca | gambas empanadas | colas de gamba empanadas | gambas con gabardina | gambas en gabardina, pt: camarão empanado, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок, bg: панирани скариди, el: γαρίδες πανέ }
+    names: { en: popcorn shrimp | butterfly shrimp | breaded shrimp | shrimp basket | battered shrimp | crispy fried shrimp | fantail shrimp | calabash shrimp | torpedo shrimp | buttermilk shrimp | nashville hot shrimp | cajun popcorn | tom lan bot, es: camarones empanizados | gambas rebozadas | gambas a la gabardina | gambas orly | gambas gabardina | caballitos | camarones roca | gambas empanadas | colas de gamba empanadas | gambas con gabardina | gambas en gabardina, pt: camarão empanado | pipoca de camarão | pipoquinha de camarão, nl: butterfly garnalen | vlindergarnalen, ru: попкорн из креветок | креветки попкорн, uk: попкорн з креветок, bg: панирани скариди, el: γαρίδες πανέ }
 
   coconut shrimp:
     course: starter

@@ -110,7 +110,7 @@ dishes:
     defining: ground lamb 145, mashed potatoes 240
     usual: gravy 85, carrot 35, pea 30, onion 30
     occasional: cheddar, worcestershire sauce
-    names: { en: shepherds pie, bg: овчарски пай | пастирски пай }
+    names: { en: shepherds pie, bg: овчарски пай | пастирски пай, sv: herdepaj }
 
   cottage pie:
     course: main

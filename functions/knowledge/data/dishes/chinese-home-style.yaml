@@ -39,13 +39,13 @@ dishes:
     main: pork
     defining: pork 160, sweet and sour sauce 100
     usual: starch batter 55, vegetable oil 26, pineapple 40, bell pepper 40
-    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk | tang cu li ji | goo lo yuk, es: cerdo agridulce, fr: porc aigre-doux, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚, uk: свинина в кисло-солодкому соусі, cs: sladkokyselé vepřové, el: χοιρινό γλυκόξινο, bg: свинско в сладко-кисел сос }
+    names: { en: gu lao rou | ku lo yuk | gu lou yuk | koe loe yuk | tang cu li ji | goo lo yuk, es: cerdo agridulce, fr: porc aigre-doux | porc sauce aigre-douce, it: maiale in agrodolce, de: schweinefleisch süß-sauer, pt: porco agridoce, nl: koe loe yuk, pl: wieprzowina słodko-kwaśna, ru: свинина в кисло-сладком соусе, vi: sườn xào chua ngọt, id: koloke, zh: 咕噜肉 | 咕咾肉 | 古老肉 | 菠萝咕噜肉 | 糖醋里脊 | 糖醋肉 | 咕老 | 古鲁 | 咕鲁 | 古噜 | 噜, ja: 酢豚, uk: свинина в кисло-солодкому соусі, cs: sladkokyselé vepřové, el: χοιρινό γλυκόξινο, bg: свинско в сладко-кисел сос }
   sweet and sour chicken:
     like: sweet and sour pork
     main: chicken
     defining: chicken 160
     usual: pork 0, salt 1.5
-    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny, ru: курица в кисло-сладком соусе, uk: курка в кисло-солодкому соусі, el: κοτόπουλο γλυκόξινο, bg: пиле в сладко-кисел сос, he: עוף חמוץ מתוק, tr: tatlı ekşi tavuk | tatlı ekşi soslu tavuk }
+    names: { en: sweet & sour chicken, es: pollo agridulce, fr: poulet aigre-doux, it: pollo in agrodolce, de: hähnchen süß-sauer, zh: 咕噜鸡 | 糖醋鸡, id: kuluyuk | ayam kuluyuk | ayam nanking | nanking, pt: frango agridoce, nl: kip zoetzuur | zoetzure kip, cs: sladkokyselé kuře, pl: kurczak słodko-kwaśny, ru: курица в кисло-сладком соусе, uk: курка в кисло-солодкому соусі, el: κοτόπουλο γλυκόξινο, bg: пиле в сладко-кисел сос, he: עוף חמוץ מתוק, tr: tatlı ekşi tavuk | tatlı ekşi soslu tavuk }
   sweet and sour ribs:
     course: main
     method: stewed
@@ -390,7 +390,7 @@ dishes:
     method: roasted
     defining: duck 190
     usual: mandarin pancake 80, sweet bean sauce 22, hoisin sauce 12, cucumber 40, scallion 20
-    names: { en: beijing duck | beijing roast duck | peking style duck | kao ya, es: pato pekín | pato laqueado, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕, he: ברווז פקין }
+    names: { en: beijing duck | beijing roast duck | peking style duck | kao ya, es: pato pekín | pato laqueado | pato a la pekinesa, fr: canard laqué, it: anatra alla pechinese, de: pekingente, pt: pato à pequim, nl: pekingeend, sv: pekinganka, pl: kaczka po pekińsku, cs: pekingská kachna | kachna po pekingsku, ru: утка по-пекински, uk: качка по-пекінськи, bg: патица по пекински, el: πάπια πεκίνου, tr: pekin ördeği, ar: بط بكين, th: เป็ดปักกิ่ง, vi: vịt quay bắc kinh, id: bebek peking, zh: 北京烤鸭 | 烤鸭 | 片皮鸭, ja: 北京ダック, ko: 베이징덕, he: ברווז פקין }
   guo bao rou:
     course: main
     method: deep-fried
@@ -529,7 +529,7 @@ dishes:
     defining: chicken stock 280, black vinegar 14, white pepper 1
     usual: tofu 45, egg 25, wood ear 18, bamboo shoots 22, soy sauce 12, cornstarch 9, sesame oil 2, pork 18
     occasional: shrimp, blood
-    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर | हॉट एंड सावर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп, ar: هوت اند ساور, uk: гостро-кислий суп, el: καυτερή και ξινή σούπα }
+    names: { en: hot & sour soup | peking soup, es: sopa agripicante, fr: potage pékinois | soupe pékinoise, it: zuppa agropiccante | zuppa pechinese, de: pekingsuppe | sauer-scharf-suppe, pl: zupa ostro-kwaśna, cs: ostrokyselá polévka | ostrokyselá | ostro-kyselá | kyselo-pálivá polévka | pekingská | pikantní kyselá polévka | pikantní polévka, zh: 酸辣汤 | 连汤肉片, ja: サンラータン, ko: 산라탕, tr: acılı ekşili çorba, he: מרק חמוץ חריף, hi: हॉट एंड सॉर सूप | हॉट एंड सोर | हॉट एन सॉर | हॉट एंड सावर, th: ซุปเสฉวน, bg: люто-кисела супа, ru: кисло-острый суп, ar: هوت اند ساور, uk: гостро-кислий суп, el: καυτερή και ξινή σούπα, pt: sopa ácida e picante, nl: pikante zure soep | peking soep | pekingsoep | szechuan soep, sv: pekingsoppa }
   egg drop soup:
     course: soup
     method: boiled

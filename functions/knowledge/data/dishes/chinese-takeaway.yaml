@@ -105,7 +105,7 @@ dishes:
     defining: egg 160
     usual: bean sprouts 60, onion 35, chicken 50, vegetable oil 28, stir-fry sauce 45, wheat flour 6
     occasional: shrimp
-    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai | fu yong hai | foeyonghai | fou yong hai | foe jong hai | fuyunghai | foe young hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹 }
+    names: { en: egg foo yung | foo yung | foo young | egg fu yung, nl: foe yong hai | fu yong hai | foeyonghai | fou yong hai | foe jong hai | fuyunghai | foe young hai, id: fuyunghai | fu yung hai | puyunghai | fuyung hai | puyung hai | fuyunghay | fu yung hay, zh: 芙蓉蛋 | 招牌芙蓉, ja: カニ玉 | 芙蓉蟹, es: tortilla china }
   happy family:
     course: main
     method: stir-fried
@@ -170,7 +170,7 @@ dishes:
     defining: wonton wrapper 50, vegetable oil 18
     usual: ground pork 50, soy sauce 3, sesame oil 1, sweet and sour sauce 30
     occasional: shrimp
-    names: { en: crispy wontons | giew tod | kiew tod | geow tod | kiao thot | giow tod, de: gebackene wan tan, th: เกี๊ยวทอด | เกี๊ยวกรอบ, id: pangsit goreng, zh: 炸云吞 | 炸馄饨 | 锦卤云吞, vi: hoành thánh chiên, cs: smažené wantony | smažené wontony }
+    names: { en: crispy wontons | giew tod | kiew tod | geow tod | kiao thot | giow tod, de: gebackene wan tan, th: เกี๊ยวทอด | เกี๊ยวกรอบ, id: pangsit goreng, zh: 炸云吞 | 炸馄饨 | 锦卤云吞, vi: hoành thánh chiên, cs: smažené wantony | smažené wontony, fr: raviolis frits }
   sesame prawn toast:
     course: starter
     method: deep-fried
@@ -178,7 +178,7 @@ dishes:
     defining: bread 50, shrimp 55
     usual: sesame 10, vegetable oil 22, egg white 8, soy sauce 2
     occasional: pork
-    names: { en: prawn toast | shrimp toast | prawn on toast, th: ขนมปังหน้ากุ้ง, zh: 虾多士 | 虾吐司, es: tostada de gamba }
+    names: { en: prawn toast | shrimp toast | prawn on toast, th: ขนมปังหน้ากุ้ง, zh: 虾多士 | 虾吐司, es: tostada de gamba, it: toast di gamberi, nl: garnalentoast, de: garnelentoast }
   salt and pepper squid:
     course: starter
     method: deep-fried
@@ -186,7 +186,7 @@ dishes:
     defining: squid 160
     usual: starch batter 42, vegetable oil 22, chili 6, wok aromatics 10, salt 2, five spice 0.5
     occasional: soy sauce
-    names: { en: salt and pepper calamari | salt & pepper squid, zh: 椒盐鱿鱼 | 椒盐鲜鱿 | 鱿鱼圈 }
+    names: { en: salt and pepper calamari | salt & pepper squid, zh: 椒盐鱿鱼 | 椒盐鲜鱿 | 鱿鱼圈, es: calamares sal y pimienta }
   crispy seaweed:
     course: starter
     method: deep-fried

@@ -42,6 +42,7 @@ dishes:
     like: frikandel
     english: fried sausage with sauces and onion
     defining: mayonnaise 20, curry ketchup 20, onion 16
+    names: { nl: frikandel xxl speciaal }
 
   kaassoufflé:
     course: snack

@@ -439,7 +439,7 @@ dishes:
     defining: chicken 180, cream sauce 160
     usual: mushroom 45, pea 22, rice 130, salt 2.5
     occasional: egg yolk, asparagus
-    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇, ko: 프리카세, ja: フリカッセ, uk: фрікасе, cs: frikasé, pl: potrawka z kurczaka }
+    names: { en: fricassee | chicken a la king, fr: fricassée | poulet à la crème, de: hühnerfrikassee | frikassee | putenfrikassee | geflügelfrikassee, ru: фрикасе, bg: пилешко фрикасе | фрикасе, sv: hönsfrikassé | frikassé | kycklingfrikassé | kyckling à la king, nl: kipfricassee | kippenragout | kipragout, zh: 鸡皇饭 | 鸡皇 | 白汁鸡皇, ko: 프리카세, ja: フリカッセ, uk: фрікасе, cs: frikasé, pl: potrawka z kurczaka }
 
   lapin à la moutarde:
     course: main

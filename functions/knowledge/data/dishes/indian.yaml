@@ -17,7 +17,7 @@ dishes:
     main: chicken
     defining: chicken 150, makhani sauce 220
     usual: tandoori marinade 22
-    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला | मखनवाला | माखनी | मक्खन मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън, uk: батер чікен | баттер чікен, el: κοτόπουλο βουτύρου | μπάτερ τσίκεν }
+    names: { en: murgh makhani | chicken makhani | makhani | makhanwala | makhni | butter masala, es: pollo a la mantequilla, fr: poulet au beurre, de: butterhuhn, ru: баттер чикен, ar: دجاج بالزبدة | بتر تشيكن | مخني, hi: बटर चिकन | मुर्ग मखनी | मखनी | बटर मसाला | मखनवाला | माखनी | मक्खन मसाला, zh: 黄油鸡, ja: バターチキン | バターチキンカレー, ko: 버터치킨 | 버터치킨커리 | 치킨마크니 | 치킨마카니 | 마크니, he: באטר צ'יקן, cs: máslové kuře, pl: kurczak maślany, bg: бътър чикън, uk: батер чікен | баттер чікен, el: κοτόπουλο βουτύρου | μπάτερ τσίκεν, nl: boterkip, sv: smörkyckling }
   tikka masala:
     course: main
     method: stewed
@@ -577,7 +577,7 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread | chur chur nan | roghni naan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान | बटर नॉन | प्लेन नॉन | सादा नॉन, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan }
+    names: { en: nan | naan bread | nan bread | chur chur nan | roghni naan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान | बटर नॉन | प्लेन नॉन | सादा नॉन, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan, pt: pão indiano, sv: nanbröd }
   garlic naan:
     like: naan
     defining: garlic 7

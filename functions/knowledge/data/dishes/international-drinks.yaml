@@ -380,7 +380,7 @@ dishes:
     course: drink
     defining: milk 130, egg 35
     usual: cream 40, sugar 24, rum 25, nutmeg 0.2
-    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada, ko: 에그노그, ja: エッグノッグ, ru: эгг-ног, uk: ег-ног }
+    names: { en: egg nog | eggnogg | tom and jerry | ponche de crème | ponche crema, es: rompope | ponche crema, de: eierpunsch, pt: gemada, ko: 에그노그, ja: エッグノッグ, ru: эгг-ног, uk: ег-ног, sv: äggtoddy, fr: lait de poule }
 
   pumpkin spice latte:
     like: latte

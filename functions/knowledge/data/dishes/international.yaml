@@ -22,7 +22,7 @@ dishes:
     usual: cream 45, vegetable stock 230, butter 10, wheat flour 10, onion 25, potato 35, salt 1, soup base 1
     occasional: chicken stock, crouton
     english: creamy soup
-    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре | потаж | пармантье, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 | 콘수프 | 쇠고기수프 }
+    names: { en: cream of vegetable soup | creamy soup | potage | velouté soup | vegetable bisque, es: sopa crema | crema de verduras, fr: velouté, it: vellutata, de: cremesuppe | rahmsuppe | schaumsuppe | kräutercremesuppe, pt: sopa creme | creme de legumes, nl: roomsoep | crèmesoep | gebonden soep, sv: krämig soppa | crèmesoppa | blomkålssoppa | jordärtskockssoppa | broccolisoppa | purjolökssoppa | spenatsoppa | rotfruktssoppa | majssoppa | jordärtskocksoppa | soppa på jordärtskocka, pl: zupa krem | krem z | zupa krem z, cs: krémová polévka | krémová | krém z, ru: крем-суп | суп-пюре | потаж | пармантье, uk: крем-суп, bg: крем супа, el: σούπα βελουτέ | βελουτέ, tr: kremalı çorba, ar: شوربة كريمة, he: מרק קרם, hi: क्रीम सूप, th: ซุปครีม | ซุปข้าวโพด, vi: súp kem | súp khoai tây, id: sup krim | zuppa soup, ms: sup berkrim, zh: 浓汤 | 奶油汤 | 忌廉汤 | 玉米浓汤 | 酥皮浓汤, ja: ポタージュ | クリームスープ | コーンスープ, ko: 크림수프 | 크림스프 | 옥수수스프 | 콘스프 | 감자스프 | 브로콜리스프 | 야채스프 | 옥수수수프 | 감자수프 | 브로콜리수프 | 스프 | 콘수프 | 쇠고기수프 }
 
   broth:
     course: soup
@@ -56,7 +56,7 @@ dishes:
     defining: bread 105
     usual: cheese 45, butter 10, dough improver 0.5
     occasional: mayonnaise, mustard
-    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ | τοστάκια, tr: tost | tostu, ar: بانيني, he: טוסט | פניני, hi: ग्रिल्ड सैंडविच | पनीनी, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼 | 飞碟, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka, de: herrentoast | damentoast }
+    names: { en: toastie | panini | jaffle | pressed sandwich | panino | tostie | toasty sandwich | griller | paninis, es: sándwich tostado | tostado de | tostado mixto | carlitos | barros jarpa | aliado, fr: panini, pt: tosta | tostex | prensado de, nl: tosti, pl: tosty, cs: zapečený toast | toasty, ru: панини | горячий бутерброд, uk: паніні, bg: панини, el: τοστ | τοστάκια, tr: tost | tostu, ar: بانيني, he: טוסט | פניני, hi: ग्रिल्ड सैंडविच | पनीनी, th: พานินี, vi: bánh mì kẹp nướng, id: sandwich panggang, ms: sandwic bakar, zh: 帕尼尼 | 飞碟, ja: ホットサンド | パニーニ, ko: 파니니, sv: varm macka | varm smörgås | grillad macka, de: herrentoast | damentoast, it: toast farcito }
 
   open sandwich:
     course: snack
@@ -512,7 +512,7 @@ dishes:
     defining: baguette 90, garlic 4
     usual: butter 22, soybean oil 2
     occasional: parmesan, mozzarella
-    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail | préfou, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم | جارليك بريد | خبز الثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek }
+    names: { en: garlic toast | garlic baguette, es: pan de ajo, fr: pain à l'ail | préfou, de: knoblauchbrot | pizzabrot | kräuterbaguette, pt: pão de alho, nl: knoflookbrood | lookbrood, sv: vitlöksbröd, pl: pieczywo czosnkowe, cs: česneková bageta, ru: чесночный хлеб, bg: чеснов хляб, el: σκορδόψωμο, ar: خبز بالثوم | جارليك بريد | خبز الثوم, he: לחם שום, hi: गार्लिक ब्रेड, th: ขนมปังกระเทียม, vi: bánh mì bơ tỏi | bánh mỳ bơ tỏi | bánh mì nướng bơ tỏi, zh: 蒜香面包 | 蒜蓉包, ja: ガーリックトースト, ko: 마늘빵 | 마늘바게트 | 갈릭브레드 | 갈릭바게트 | 마늘토스트, uk: часниковий хліб, tr: sarımsaklı ekmek, it: pane all'aglio }
 
   bread basket:
     course: side

@@ -55,7 +55,7 @@ dishes:
     english: veal with tuna sauce
     defining: veal 105, canned tuna 32
     usual: mayonnaise 42, caper 8, anchovy 4
-    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו, ko: 비텔로톤나토, ja: トンナート, uk: вітело тонато | вітелло тоннато, bg: витело тонато, el: βιτέλο τονάτο }
+    names: { es: vitel toné, it: vitel tonné, ru: вителло тоннато, nl: vitello, he: ויטלו טונאטו, ko: 비텔로톤나토, ja: トンナート, uk: вітело тонато | вітелло тоннато, bg: витело тонато, el: βιτέλο τονάτο, sv: kalv med tonfisksås }
 
   arancini:
     course: starter
@@ -65,7 +65,7 @@ dishes:
     defining: arborio rice 140, breading 38
     usual: mozzarella 28, bolognese sauce 35, parmesan 8, vegetable oil 20
     occasional: pea, pistachio
-    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì | palle di riso, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球, uk: аранчіні, bg: аранчини, el: αραντσίνι }
+    names: { en: risotto balls | risotto fritters | risotto bites | italian rice balls, it: arancino | arancina | arancine | supplì | palle di riso, ru: аранчини, ja: アランチーニ | ライスコロッケ, ar: أرانشيني, he: ארנצ'יני | סופלי | כדורי ריזוטו, ko: 아란치니, zh: 炸饭球, uk: аранчіні, bg: аранчини, el: αραντσίνι, sv: risottobollar | friterade risbollar }
 
   mozzarella in carrozza:
     course: starter

@@ -83,7 +83,7 @@ dishes:
     english: tofu pouch sushi
     defining: sushi rice 105, fried tofu 36
     usual: japanese simmering sauce 18, sesame 1
-    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי, zh: 稻荷寿司 | 豆皮寿司, ru: инари, uk: інарі }
+    names: { en: inari | inarizushi, ja: いなり | いなり寿司 | 稲荷寿司, ko: 유부초밥, he: אינארי, zh: 稻荷寿司 | 豆皮寿司, ru: инари, uk: інарі, nl: tofuzakje | tofu zakje | tofubuidel, sv: tofuknyte | tofuficka, de: tofutasche }
   chirashi:
     course: main
     main: tuna

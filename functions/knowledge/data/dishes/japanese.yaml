@@ -504,7 +504,7 @@ dishes:
     defining: dumpling wrapper 50
     usual: ground pork 55, cabbage 45, garlic chives 8, garlic 2, soy sauce 10, sesame oil 3, vegetable oil 7
     occasional: oyster sauce, egg, chicken
-    names: { en: gyouza | gyosa, it: ravioli giapponesi, pt: guioza | guiosa, ru: гёдза | гедза, uk: гьоза | гьодза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा }
+    names: { en: gyouza | gyosa, it: ravioli giapponesi | ravioli alla piastra | ravioli alla griglia, pt: guioza | guiosa, ru: гёдза | гедза, uk: гьоза | гьодза, he: גיוזה, th: เกี๊ยวซ่า, zh: 日式煎饺, ja: 餃子 | ぎょうざ | ギョーザ | ギョウザ | 焼き餃子 | 焼餃子 | 羽根つき餃子 | 羽根付き餃子, ko: 교자 | 야끼만두 | 야키만두 | 야끼교자, bg: гьоза, el: γκιόζα, ar: جيوزا, hi: ग्योज़ा, es: empanadillas japonesas, nl: japanse pasteitjes }
   okonomiyaki:
     course: main
     method: pan-fried
@@ -569,7 +569,7 @@ dishes:
     english: Japanese rolled omelette
     defining: egg 120
     usual: dashi 32, sugar 6, soy sauce 4, mirin 4, vegetable oil 5
-    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго | томаго, uk: тамаго | томаго, he: טמאגו | טמגו | טאמאגו, zh: 玉子烧 | 厚蛋烧, bg: тамаго }
+    names: { en: dashimaki | dashimaki tamago, ja: 玉子焼き | 卵焼き | 玉子焼 | だし巻き | だし巻き卵 | だし巻き玉子 | 出汁巻き玉子 | 出し巻き | だし巻 | 厚焼き玉子 | う巻き | 出汁巻き | ぎょく | 出し巻 | 出汁巻 | だしまき | 厚焼き | 厚焼 | たまご焼き | 錦玉子, th: ไข่หวาน | ไข่ม้วน, ru: тамаго | томаго, uk: тамаго | томаго, he: טמאגו | טמגו | טאמאגו, zh: 玉子烧 | 厚蛋烧, bg: тамаго, nl: japanse omelet }
   chawanmushi:
     course: starter
     method: steamed
@@ -667,7 +667,7 @@ dishes:
     course: side
     defining: wakame 85
     usual: sesame oil 5, sesame 2, soy sauce 6, rice vinegar 6, sugar 6
-    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука | хияши | хияши вакаме, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші | хіяші вакаме, pl: goma wakame, bg: салата уакаме, el: σαλάτα φυκιών, tr: yosun salatası }
+    names: { en: wakame salad | goma wakame | chuka wakame | chuka salad | hiyashi wakame, es: ensalada de algas | ensalada wakame, fr: salade d'algues | salade wakame, it: insalata di alghe, de: algensalat | seetangsalat | wakamesalat, nl: zeewiersalade | chucka | chuka, ru: салат чука | чука | хияши | хияши вакаме, zh: 海藻沙拉 | 中华海草, ja: 海藻サラダ | わかめサラダ, he: סלט אצות, th: ยำสาหร่าย, vi: salad rong biển, cs: salát z mořských řas | salát wakame, pt: salada de algas, uk: чука | хіяші | хіяші вакаме, pl: goma wakame, bg: салата уакаме, el: σαλάτα φυκιών, tr: yosun salatası, sv: sjögrässallad | tångsallad | wakamesallad }
   tsukemono:
     course: side
     english: Japanese pickles

@@ -123,7 +123,7 @@ dishes:
     defining: wheat flour 48, semolina 16
     usual: vegetable oil 10, butter 7, water 36, salt 0.9
     occasional: honey
-    names: { en: rghaif | mhadjeb, ar: مسمن | محاجب | ملاوي | رغايف | محجوبة, he: מסמן }
+    names: { en: rghaif | mhadjeb, ar: مسمن | محاجب | ملاوي | رغايف | محجوبة, he: מסמן, nl: msemmen }
   baghrir:
     course: dessert
     method: pan-fried

@@ -19,7 +19,7 @@ dishes:
     defining: vegetable oil 22
     usual: chicken 140, bell pepper 50, onion 45, carrot 30, broccoli 45, wok aromatics 12, stir-fry sauce 40
     occasional: peanut, sesame, fish sauce, celery, cashew
-    names: { en: stirfry | wok dish, es: salteado al wok | wok, fr: sauté au wok | wok, it: saltato al wok, de: wokgericht | wokpfanne, pt: salteado no wok, nl: roerbak | roerbakschotel | wokschotel | wok | wokgerecht, sv: wokrätt, pl: danie z woka, cs: wok pánev | pekingské kuře | pekingské kuřecí nudličky | pekingské nudličky | pekingské vepřové, ru: стир-фрай, uk: стір-фрай, bg: уок, el: στιρ φράι, tr: wok tava, ar: ستير فراي, he: מוקפץ, hi: स्टर फ्राई }
+    names: { en: stirfry | wok dish, es: salteado al wok | wok, fr: sauté au wok | wok, it: saltato al wok, de: wokgericht | wokpfanne, pt: salteado no wok, nl: roerbak | roerbakschotel | wokschotel | wok | wokgerecht, sv: wokrätt | biff med bambuskott | biff med bambu, pl: danie z woka, cs: wok pánev | pekingské kuře | pekingské kuřecí nudličky | pekingské nudličky | pekingské vepřové, ru: стир-фрай, uk: стір-фрай, bg: уок, el: στιρ φράι, tr: wok tava, ar: ستير فراي, he: מוקפץ, hi: स्टर फ्राई }
   fried rice:
     course: main
     method: stir-fried
@@ -103,7 +103,7 @@ dishes:
     defining: bao dough 110
     usual: pork 70, soy sauce 6, scallion 6, sesame oil 2, sugar 3
     occasional: oyster sauce, hoisin sauce, egg, peanut, mayonnaise
-    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky, pt: nikuman | pão chinês, hi: बाओ }
+    names: { en: bao bun | baozi | steamed bun | hirata bun | pau | siopao | bau, es: pan bao | pan chino, fr: brioche vapeur, de: bao, ru: бао | баоцзы, th: ซาลาเปา | เปา, vi: bánh bao, id: bakpao | bakpau | bapao | pao, ms: pau, zh: 包子 | 包 | 大包, ja: 中華まん | 肉まん | 豚まん | まん, ko: 왕만두, he: באן | באנים | באו, nl: bapao | bapau, ar: باو, uk: бао, bg: бао, el: μπάο, pl: bułeczki bao, cs: bao bulky, pt: nikuman | pão chinês, hi: बाओ, it: pane cinese }
   mixed vegetable stir-fry:
     course: main
     method: stir-fried

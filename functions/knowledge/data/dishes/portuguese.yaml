@@ -285,7 +285,7 @@ dishes:
     english: sweet egg yolk cream
     defining: egg yolk 26, sugar 26
     usual: wafer 2
-    names: { pt: fios de ovos | papo de anjo | doce de ovos | lampreia de ovos }
+    names: { pt: fios de ovos | papo de anjo | lampreia de ovos }
 
   pão de ló:
     course: dessert
@@ -382,7 +382,7 @@ dishes:
     defining: egg yolk 45, sugar 45
     usual: cinnamon 0.3
     occasional: almond
-    names: { pt: trouxas de ovos | baba de moça }
+    names: { pt: trouxas de ovos }
 
   aletria:
     course: dessert

@@ -8,7 +8,7 @@ dishes:
     defining: meatball mix 170
     usual: cream sauce 100, mashed potatoes 200, lingonberry 30, sugar 8, pickle 25, butter 9
     occasional: soy sauce
-    names: { en: kjøttkaker | lihapullat, de: köttbullar | köttbulla | kötbullar, sv: köttbullar, zh: 瑞典肉丸 | 瑞典肉圆, bg: шведски кюфтенца | кюфтенца по шведски, ru: шведские фрикадельки, pl: klopsiki szwedzkie }
+    names: { en: kjøttkaker | lihapullat, de: köttbullar | köttbulla | kötbullar, sv: köttbullar | julköttbullar, zh: 瑞典肉丸 | 瑞典肉圆, bg: шведски кюфтенца | кюфтенца по шведски, ru: шведские фрикадельки, pl: klopsiki szwedzkie }
 
   gravlax:
     course: starter
@@ -220,7 +220,7 @@ dishes:
     defining: white fish 105
     usual: salmon 60, shrimp 32, fish stock 170, cream 60, fennel 30, tomato 45, white wine 25, aioli 22, salt 1.5
     occasional: mussel
-    names: { en: fiskesuppe, sv: fisksoppa | fisk och skaldjursgryta }
+    names: { en: fiskesuppe, sv: fisksoppa | fisk och skaldjursgryta | västkustgryta }
 
   renskav:
     course: main
@@ -650,7 +650,7 @@ dishes:
     defining: cream 90
     usual: pork 160, onion 35, vegetable stock 60, butter 8, wheat flour 6, salt 1
     occasional: soy sauce, mustard
-    names: { sv: gräddgryta | paprikagryta | fläskfilégryta | kasslergryta | korvgryta | kebabgryta | jägargryta | viltgryta | älggryta | hjortgryta | whiskeykyckling | whiskykyckling | kycklinggryta med curry }
+    names: { sv: gräddgryta | paprikagryta | fläskfilégryta | kasslergryta | korvgryta | kebabgryta | jägargryta | viltgryta | älggryta | hjortgryta | whiskeykyckling | whiskykyckling | kycklinggryta med curry | fläskfilésauté }
 
   frestelse:
     course: main

@@ -172,7 +172,7 @@ saury:
   nearest: true
   per100g: { kcal: 262, protein: 23.9, carb: 0, fat: 17.8, fibre: 0, sugar: 0, sodium: 83 }
   serving: 110
-  names: { en: sanma | pacific saury | mackerel pike | garfish | needlefish | sayori, de: hornhecht, ru: сайра | сарган, bg: зарган, el: ζαργάνα, tr: zargana, zh: 秋刀鱼, ja: さんま | サンマ | 秋刀魚 | さより, ko: 꽁치 | 학꽁치, vi: cá thu đao | cá sanma, th: ซันมะ | ปลาซันมะ, uk: сайра, pl: sajra }
+  names: { en: sanma | pacific saury | mackerel pike | garfish | needlefish | sayori, de: hornhecht, ru: сайра | сарган, bg: зарган, el: ζαργάνα, tr: zargana, zh: 秋刀鱼, ja: さんま | サンマ | 秋刀魚 | さより, ko: 꽁치 | 학꽁치, vi: cá thu đao | cá sanma, th: ซันมะ | ปลาซันมะ, uk: сайра, pl: sajra, es: paparda }
 
 cod:
   is: white fish
@@ -664,7 +664,7 @@ surimi:
   sometimes: [soy]
   tags: [processed]
   serving: 60
-  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб | имитация краба | краб имитация | имитация крабового мяса | краб-крем | краб-микс | крабовый замес, uk: крабові палички | сурімі | сніговий краб | сніжний краб | краб-мікс, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак | рачешки рулца, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי | קאני | מקלות סרטן, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
+  names: { en: imitation crab | imitation crab meat | crab stick | crabstick | krab | kani | kanikama | seafood stick | sea legs, es: surimi | palitos de cangrejo | kanikama | gulas | palitos de mar, fr: surimi | bâtonnets de crabe | goberge, it: surimi, de: surimi | krebsfleischimitat, pt: delícias do mar | kani | kani kama | cani, nl: surimi | krabsticks, sv: surimi | crabfish | krabbpinnar, pl: paluszki krabowe | surimi, cs: krabí tyčinky | surimi, ru: крабовые палочки | сурими | снежный краб | имитация краба | краб имитация | имитация крабового мяса | краб-крем | краб-микс | крабовый замес, uk: крабові палички | сурімі | сніговий краб | сніжний краб | краб-мікс, bg: рулца от раци | сурими | ролца от раци | рачешки ролца | рулца от рак | рачешки рулца, el: σουρίμι, tr: surimi | yengeç çubuğu, ar: أصابع السلطعون | سوريمي | كراب ستيك, he: סורימי | קאני | מקלות סרטן, hi: क्रैब स्टिक, th: ปูอัด, vi: thanh cua, id: stik kepiting | crabstick | crab stik | kani, ms: jejari ketam | crabstick | isi ketam tiruan, zh: 蟹棒 | 蟹柳 | 蟹肉棒 | 蟹味棒 | 蟹足棒 | 蟹排 | 蟹子丸 | 蟹籽丸 | 龙虾丸, ja: カニカマ | かにかま, ko: 게맛살 | 맛살 | 크래미 | 크랩스틱 | 크레미 | 꽃맛살 }
 
 fish ball:
   is: fish

@@ -224,7 +224,7 @@ matzo:
   per100g: { kcal: 395, protein: 10, carb: 83.7, fat: 1.4, fibre: 3, sugar: 0.3, sodium: 0 }
   tags: [refined]
   serving: 30
-  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות | קמח מצה, nl: matse | matses, uk: маца, bg: маца, cs: maces }
+  names: { en: matzah | matzoh | matza | matzo meal, fr: pain azyme, de: matze, pl: maca, ru: маца, he: מצה | מצות | קמח מצה, nl: matse | matses, uk: маца, bg: маца, cs: maces, es: pan ácimo, pt: pão ázimo, it: pane azzimo }
 
 rice:
   usda: 168878
@@ -562,7 +562,7 @@ popcorn:
   tags: [seedOil]
   role: starch
   serving: 40
-  names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار | بوشار | بوب كورن, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 | 강냉이 }
+  names: { en: pop corn | kettle corn, es: palomitas | pochoclo | canchita, fr: pop-corn, it: popcorn, de: popcorn, pt: pipoca | pipoquinha, nl: popcorn, sv: popcorn, pl: popcorn, cs: popcorn, ru: попкорн, uk: попкорн, bg: пуканки, el: ποπ κορν, tr: patlamış mısır, ar: فشار | بوشار | بوب كورن, he: פופקורן, hi: पॉपकॉर्न, th: ป๊อปคอร์น, vi: bắp rang, id: berondong jagung, ms: bertih jagung, zh: 爆米花, ja: ポップコーン, ko: 팝콘 | 강냉이 }
 
 kudzu starch:
   is: potato starch

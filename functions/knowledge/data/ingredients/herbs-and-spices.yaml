@@ -713,7 +713,7 @@ cajun seasoning:
   per100g: { kcal: 282, protein: 13.5, carb: 49.7, fat: 14.3, fibre: 34.8, sugar: 7.2, sodium: 2867 }
   sometimes: [celery, mustard]
   serving: 3
-  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı, he: קייג'ון | קאג'ון, ru: каджун | каджунский, uk: каджун, el: κέιτζουν, cs: cajunské koření }
+  names: { en: cajun spice | creole seasoning | blackening spice | blackened seasoning | blackening | blackening seasoning, ja: ケイジャンスパイス, ko: 케이준시즈닝, nl: cajun | cajunkruiden, ar: كاجن | كيجن | كاجون, tr: kajun | cajun baharatı, he: קייג'ון | קאג'ון, ru: каджун | каджунский, uk: каджун, el: κέιτζουν, cs: cajunské koření, sv: cajun }
 
 taco seasoning:
   is: spice

@@ -245,7 +245,7 @@ halva:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش | حلاوة شامية | حلوى طحينية, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖 }
+  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش | حلاوة شامية | حلوى طحينية, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖, pt: halawi }
 
 toffee:
   is: sugar

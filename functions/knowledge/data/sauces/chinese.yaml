@@ -149,7 +149,7 @@ black bean sauce:
   defining: fermented black beans 15, soy sauce 15, water 45
   usual: garlic 8, vegetable oil 8, sugar 4, shaoxing wine 4, cornstarch 3, oyster sauce 5
   occasional: sesame oil
-  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스, ru: соус из чёрных бобов, pl: sos z czarnej fasoli, uk: соус з чорних бобів, el: σάλτσα μαύρων φασολιών, ar: صوص الفاصوليا السوداء, hi: ब्लैक बीन सॉस }
+  names: { en: black bean garlic sauce | black bean dishes | green pepper and black bean | black bean and green pepper, fr: sauce aux haricots noirs, de: schwarze bohnensauce, nl: zwarte bonensaus | tausi saus, zh: 豉汁 | 豉椒 | 豆豉酱 | 士召 | 士椒 | 士汁 | 豉召, cs: s černými fazolemi | omáčka z černých fazolí, he: רוטב שעועית שחורה, ko: 블랙빈소스, ru: соус из чёрных бобов, pl: sos z czarnej fasoli, uk: соус з чорних бобів, el: σάλτσα μαύρων φασολιών, ar: صوص الفاصوليا السوداء, hi: ब्लैक बीन सॉस, es: salsa de judías negras, sv: svartbönsås | svarta bönsås }
 xo sauce:
   role: sauce
   serving: 20

@@ -27,7 +27,7 @@ multigrain bread:
   defining: whole wheat flour 52, water 31
   usual: oats 5, sunflower seed 4, flaxseed 2, sesame 2, yeast 1, sugar 2, salt 1.2, dough improver 0.5
   occasional: soy, milk, walnut, lupin
-  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek, uk: злаковий хліб | зерновий хліб, pl: chleb wieloziarnisty, bg: многозърнест хляб | многозърнест, hi: मल्टीग्रेन, he: לחם רב דגנים }
+  names: { en: seeded bread | whole grain bread | multigrain toast | seven grain | nine grain | 7 grain | 9 grain | 12 grain | twelve grain | seeded roll | seeded loaf | ezekiel bread | sprouted grain bread | seeded toast | seeded long roll | seeded hero | seeded hoagie roll, fr: pain aux céréales, de: mehrkornbrot | körnerbrötchen | kornspitz | körnersemmel | mehrkornbrötchen | mehrkornsemmel | weltmeisterbrötchen, nl: meergranenbrood | waldkorn | meergranenbol, ru: зерновой хлеб | мультизлаковый, cs: kornspitz | vícezrnná bageta | cereální bageta | dalamánek, es: pan de semillas | pan multicereales | pan de cereales, pt: pão multigrãos | pão de grãos | pão sete grãos | sete grãos, ar: خبز الحبوب, tr: tahıllı ekmek, uk: злаковий хліб | зерновий хліб, pl: chleb wieloziarnisty, bg: многозърнест хляб | многозърнест, hi: मल्टीग्रेन, he: לחם רב דגנים, it: pane ai cereali }
 
 sourdough:
   role: starch
@@ -177,7 +177,7 @@ pita:
   defining: wheat flour 69, water 28
   usual: yeast 1, olive oil 1, salt 1.2
   occasional: sesame, milk, dough improver
-  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket | kuboos | kubus | khubus | khuboos | kubboos, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي | عيش شامي | خبز بيتا | خبز لبناني | خبز شامي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า | พิตต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab, tr: pita ekmeği }
+  names: { en: pita bread | pitta | pitta bread | arabic bread | khubz | pocket | kuboos | kubus | khubus | khuboos | kubboos, es: pan de pita | pan árabe, fr: pain pita, de: pitabrot, pt: pão sírio | pão árabe, nl: pitabroodje, sv: pitabröd, ru: пита, uk: піта, bg: арабска питка, el: πίτα | πιτάκια | πίττα, ar: خبز عربي | عيش شامي | خبز بيتا | خبز لبناني | خبز شامي, he: פיתה | פיתה לבנה | פיתונת, zh: 皮塔饼, ja: ピタ, ko: 피타, hi: पीटा, th: พิต้า | พิตต้า, cs: pitě, pl: pita | pitą | picie | pity | grube ciasto, ms: roti arab, tr: pita ekmeği, it: pane arabo }
 
 flour tortilla:
   role: starch
@@ -262,7 +262,7 @@ crepe batter:
   serving: 110
   defining: wheat flour 25, milk 50, egg 19
   usual: butter 5, sugar 2, salt 0.4, pan spray 0.3
-  names: { fr: pâte à crêpes, de: frittaten | flädle | pfannkuchenstreifen, pl: ciasto naleśnikowe, ru: блинное тесто }
+  names: { fr: pâte à crêpes, de: frittaten | flädle | pfannkuchenstreifen, pl: ciasto naleśnikowe, ru: блинное тесто, es: masa de crepe }
 
 pizza dough:
   role: starch
@@ -375,7 +375,7 @@ cookie dough:
   serving: 35
   defining: wheat flour 36, sugar 31, butter 23
   usual: egg 9, soy lecithin 0.2, salt 0.7
-  names: { en: chocolate chip cookie dough }
+  names: { en: chocolate chip cookie dough, sv: kakdeg }
 
 biscuit crumb base:
   role: sweet
@@ -383,7 +383,7 @@ biscuit crumb base:
   defining: wheat flour 50, sugar 20
   usual: butter 28, soy lecithin 0.2, salt 0.6
   occasional: honey
-  names: { en: graham cracker crust | graham crust | biscuit base | cookie crust | biscuit crumb | oreo crust | gingersnap crust | digestive base, nl: kruimelbodem | koekbodem, tr: bisküvi tabanı }
+  names: { en: graham cracker crust | graham crust | biscuit base | cookie crust | biscuit crumb | oreo crust | gingersnap crust | digestive base, nl: kruimelbodem | koekbodem, tr: bisküvi tabanı, sv: kexbotten | digestivebotten, de: keksboden }
 
 streusel:
   role: topping
@@ -404,7 +404,7 @@ stuffing:
 sesame bun:
   like: burger bun
   defining: sesame 1.5
-  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم | خبز السمسم, ru: булочка с кунжутом | кунжутная булочка, uk: булочка з кунжутом, cs: sezamová bulka | sezamová houska, pl: bułka z sezamem | bułka sezamowa, bg: питка със сусам }
+  names: { en: seeded bun | sesame seed bun | sesame roll, he: לחמניית שומשום, ar: خبز بالسمسم | خبز السمسم, ru: булочка с кунжутом | кунжутная булочка, uk: булочка з кунжутом, cs: sezamová bulka | sezamová houska, pl: bułka z sezamem | bułka sezamowa, bg: питка със сусам, pt: pão com gergelim }
 
 texas toast:
   role: starch

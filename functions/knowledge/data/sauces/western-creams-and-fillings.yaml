@@ -78,14 +78,14 @@ meringue:
   serving: 25
   defining: egg white 36, sugar 64
   occasional: almond
-  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue, it: meringa, de: baiser | merinque | meringues, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα | μπεζές | μπεζέδες, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג | מרינג, th: เมอแรงค์ | เมอร์แรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes, hi: मेरिंग }
+  names: { en: italian meringue | swiss meringue | meringue kisses | dacoise, es: merengue | glasa real | glaseado real, it: meringa, de: baiser | merinque | meringues, pt: suspiro, sv: maräng, pl: beza | bezy | beziki, ru: безе | меренга | безешки, bg: целувки, el: μαρέγκα | μπεζές | μπεζέδες, zh: 蛋白霜, ja: メレンゲ, ko: 머랭, uk: безе | меренга, ar: مرينغ | مارينغ | ميرانغ | مارينج, he: מרנג | מרינג, th: เมอแรงค์ | เมอร์แรงค์, tr: beze | mereng, fr: meringué | meringuée, cs: pusinky | bezé, nl: haagse bluf | schuimpjes, hi: मेरिंग }
 
 lemon curd:
   role: sweet
   serving: 35
   defining: lemon juice 25, sugar 33, egg 26
   usual: butter 16
-  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון, ko: 레몬커드, ja: レモンカード, uk: лимонний курд | курд, bg: лимонов кърд, el: κρέμα λεμονιού }
+  names: { fr: crème au citron, nl: citroencurd, ru: курд, he: למון קארד | קרם לימון, ko: 레몬커드, ja: レモンカード, uk: лимонний курд | курд, bg: лимонов кърд, el: κρέμα λεμονιού, pt: curd de limão, sv: citroncurd, de: zitronencurd }
 
 frangipane:
   role: sweet
@@ -93,7 +93,7 @@ frangipane:
   defining: almond 26, butter 24, sugar 24, egg 21
   usual: wheat flour 5
   occasional: rum
-  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油, tr: badem kreması, ru: франжипан, uk: франжипан, el: φραντζιπάν }
+  names: { en: almond cream, fr: crème d'amande, he: קרם שקדים | פרנג'יפן, ko: 프랑지판 | 아몬드크림, ja: ダマンド | フランジパーヌ, zh: 杏仁奶油, tr: badem kreması, ru: франжипан, uk: франжипан, el: φραντζιπάν, es: franchipán, nl: spijs }
 
 mascarpone cream:
   role: sweet
@@ -138,7 +138,7 @@ refried beans:
   defining: pinto bean 80
   usual: lard 6, water 10, onion 3, salt 0.9
   occasional: cheese, soybean oil
-  names: { es: frijoles refritos | refritos, en: refried black beans | refried pinto beans | refried, he: פריחולס }
+  names: { es: frijoles refritos | refritos, en: refried black beans | refried pinto beans | refried, he: פריחולס, pt: feijão refrito }
 
 mexican rice:
   role: starch

@@ -28,7 +28,7 @@ creamy garlic sauce:
   defining: garlic 5
   usual: mayonnaise 48, yogurt 45, lemon juice 2, salt 0.5
   english: garlic sauce
-  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου, ar: صوص الثوم | جارليك صوص, tr: sarımsak sos, hi: गार्लिक डिप }
+  names: { en: garlic dip | garlic and herb dip, fr: sauce blanche | sauce pita, de: knoblauchsauce | knoblauchsoße | knoblauchdip, pt: molho de alho | molho verde, nl: knoflooksaus | looksaus, sv: vitlökssås, pl: sos czosnkowy, cs: česnekový dip | česneková omáčka, ru: чесночный соус | соус чесночный, uk: часниковий соус, bg: чеснов сос, es: salsa de ajo, he: רוטב שום, el: σως σκόρδου, ar: صوص الثوم | جارليك صوص, tr: sarımsak sos, hi: गार्लिक डिप, it: salsa all'aglio }
 
 tartar sauce:
   role: sauce
@@ -60,7 +60,7 @@ marie rose sauce:
   defining: mayonnaise 72, ketchup 22
   usual: lemon juice 4, worcestershire sauce 2
   occasional: brandy, cream
-  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus | whiskeysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe, ar: صوص كوكتيل | كوكتيل صوص | صلصة كوكتيل, tr: kokteyl sos, el: σως κοκτέιλ | κοκτέιλ σως | ροζ σως, ru: коктейльный соус, uk: коктейльний соус, pl: sos koktajlowy }
+  names: { en: marie rose, es: salsa rosa | salsa golf | salsa rosada | salsa cóctel | salsa cocktail | golf | salsa de cóctel, fr: sauce cocktail, de: cocktailsauce | cocktailsoße | cocktaildressing, nl: cocktailsaus | whiskysaus | whiskeysaus, bg: коктейлен сос, cs: koktejlová omáčka | koktejlový dresink, it: salsa cocktail, pt: molho cocktail | molho golf | molho golfe, ar: صوص كوكتيل | كوكتيل صوص | صلصة كوكتيل, tr: kokteyl sos, el: σως κοκτέιλ | κοκτέιλ σως | ροζ σως, ru: коктейльный соус, uk: коктейльний соус, pl: sos koktajlowy, sv: cocktailsås }
 
 cocktail sauce:
   role: sauce
@@ -98,7 +98,7 @@ blue cheese dressing:
   defining: blue cheese 20, mayonnaise 45
   usual: sour cream 18, buttermilk 15, vinegar 2
   occasional: worcestershire sauce
-  names: { en: bleu cheese dressing | blue cheese dip, ar: صوص بلو تشيز, ru: соус блю чиз, uk: соус блю чіз, cs: nivový dresink | nivový dip, el: σως ροκφόρ }
+  names: { en: bleu cheese dressing | blue cheese dip, ar: صوص بلو تشيز, ru: соус блю чиз, uk: соус блю чіз, cs: nivový dresink | nivový dip, el: σως ροκφόρ, es: aderezo de queso azul, pt: molho blue cheese, nl: blauwe kaasdressing, sv: ädelostdressing }
 
 thousand island dressing:
   role: sauce
@@ -106,7 +106,7 @@ thousand island dressing:
   defining: mayonnaise 58, ketchup 20
   usual: pickle 13, onion 4, sugar 3, vinegar 2
   occasional: worcestershire sauce
-  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱 | 사우전드 | 사우전드소스 | 사우전드드레싱 | 싸우전드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas, tr: bin ada sos, el: χίλια νησιά, hi: थाउजेंड आइलैंड }
+  names: { en: thousand island | 1000 island | russian dressing | louie dressing | 1000 island dressing | louis dressing | thousand islands | louie sauce | 1000 isle | thousand isle, sv: rhode islandsås | rhode island | rhode islanddressing | rhodeisland, zh: 千岛酱 | 千岛 | 千岛汁, ja: サウザンアイランド | オーロラソース, ru: тысяча островов, uk: тисяча островів, ar: ألف جزيرة | ثاوزند ايلاند | ثاوزند, he: אלף האיים | רוטב אלף האיים | אלף איים | רוטב רוסי, th: เทาซันไอส์แลนด์, ko: 사우전드아일랜드 | 사우전 | 사우전드레싱 | 사우전아일랜드 | 싸우전드레싱 | 사우전드 | 사우전드소스 | 사우전드드레싱 | 싸우전드, vi: sốt ngàn đảo, cs: tisíc ostrovů | americký dresink, pl: tysiąca wysp | 1000 wysp, bg: хиляда острова, es: mil islas | aderezo mil islas | salsa mil islas, tr: bin ada sos, el: χίλια νησιά, hi: थाउजेंड आइलैंड, pt: molho mil ilhas, fr: sauce mille-îles }
 
 honey mustard:
   role: sauce
@@ -336,7 +336,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι | ταλατούρι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki | cacyki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي, cs: caciky | tzatziky, sv: tsatziki }
+  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι | ταλατούρι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki | cacyki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي, cs: caciky | tzatziky, sv: tsatziki, it: salsa greca }
 
 taramasalata:
   role: sauce

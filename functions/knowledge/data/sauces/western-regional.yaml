@@ -817,3 +817,18 @@ sugo di cozze:
   defining: mussel 55
   usual: tomato sauce 65, olive oil 8, garlic 1
   names: { it: alla tarantina }
+
+creamy paprika sauce:
+  role: sauce
+  serving: 80
+  defining: bell pepper 25
+  usual: cream 45, vegetable stock 22, onion 6, paprika 1, wheat flour 2, salt 0.6
+  names: { sv: paprikasås }
+
+egg yolk cream:
+  role: sauce
+  serving: 40
+  defining: egg yolk 35, sugar 50
+  usual: coconut milk 15
+  occasional: butter
+  names: { pt: baba de moça | doce de ovos }

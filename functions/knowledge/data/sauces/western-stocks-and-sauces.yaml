@@ -83,7 +83,7 @@ cheese sauce:
   defining: cheddar 32, milk 56
   usual: butter 6, wheat flour 4, salt 0.6
   occasional: mustard, soybean oil
-  names: { en: mornay | mornay sauce | cheddar sauce | fonduta | pub cheese | cheese fonduta, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov | jurassienne | comtoise | franc-comtoise | valdostaine, it: alla bava, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус | соус сырный | морне | морнэ, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות | מורניי | רוטב צ'דר, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос, el: σάλτσα τυριών | σως τυριού | σάλτσα τσένταρ | μορνέ }
+  names: { en: mornay | mornay sauce | cheddar sauce | fonduta | pub cheese | cheese fonduta, es: salsa de queso | a la suiza, fr: sauce fromagère | sauce au fromage | orloff | orlov | jurassienne | comtoise | franc-comtoise | valdostaine, it: alla bava | salsa cheddar, de: käsesauce | käsesoße | vier-käse-sauce | vier-käse-soße | käse-sahne-sauce | käse-sahne-soße | sahne-käse-sauce | schweizer art, pt: molho de queijo | molho quatro queijos, nl: kaassaus, sv: ostsås, pl: sos serowy, cs: sýrová omáčka, ru: сырный соус | соус сырный | морне | морнэ, uk: сирний соус, zh: 芝士酱 | 起司酱, ja: チーズソース, ko: 치즈소스, vi: sốt phô mai | sốt phomai | xốt phô mai, id: saus keju | saos keju, ms: sos keju | sos cheese | cheese leleh | cheese banjir, tr: cheddar sos | peynir sosu, ar: صوص جبنة | صوص شيدر, he: רוטב גבינות | מורניי | רוטב צ'דר, hi: चीज़ सॉस, th: ซอสชีส | ชีสดิป, bg: сос от сирена | сос със сирена | сос чедър | сос четири сирена | сирене сос, el: σάλτσα τυριών | σως τυριού | σάλτσα τσένταρ | μορνέ }
 
 alfredo sauce:
   role: sauce
@@ -99,7 +99,7 @@ cream sauce:
   defining: cream 48
   usual: vegetable stock 38, butter 5, wheat flour 3, onion 4, salt 0.5
   occasional: white wine, chicken stock
-  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc | bressane | cauchoise | augeronne, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně | smetanový základ, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת | רוטב לבן, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ | λευκή σάλτσα, it: salsa alla panna }
+  names: { en: creamy sauce, es: salsa de nata | salsa cremosa | al verdeo | salsa caruso | caruso | parisienne | a la parisienne | salsa poblana | a la poblana | salsa de foie | salsa al cava | salsa de cava | salsa de trufa | salsa trufada | salsa de piquillos, fr: sauce à la crème | sauce crème | sauce normande | sauce suprême | normande | à la normande | vallée d'auge | à la crème | sauce foie gras | sauce au foie gras | archiduc | sauce archiduc | bressane | cauchoise | augeronne, de: rahmsauce | rahmsoße | sahnesauce | sahnesoße | in rahm | im rahm | petersilienrahm | kräuterrahm, pt: molho de natas | à marrare | à piamontese | à piemontese | molho de café, nl: roomsaus, sv: gräddsås | gräddsky | enbärssås | viltsås | calvadossås | cidersås | cognacssås | konjakssås | whiskysås | cognacsås | whiskeysås, pl: sos śmietanowy, cs: smetanová omáčka | na smetaně | smetanový základ, ru: сливочный соус | соус сливочный, uk: вершковий соус, bg: сметанов сос, zh: 奶油汁, ja: クリームソース | クリーム煮, ko: 크림소스, vi: sốt kem | xốt kem | sốt kem tươi | sốt trắng, tr: krema sos | beyaz sos, ar: وايت صوص | صوص أبيض | صوص كريمة, he: רוטב שמנת | רוטב לבן, hi: वाइट सॉस, th: ครีมซอส | ซอสครีม | ซอสขาว, id: saus krim, el: αλά κρεμ | α λα κρεμ | μπλανκέτ | λευκή σάλτσα, it: salsa alla panna }
 
 mushroom sauce:
   role: sauce
@@ -115,7 +115,7 @@ peppercorn sauce:
   defining: black pepper 2
   usual: cream 45, beef stock 40, butter 5, brandy 3, wheat flour 2, shallot 3
   occasional: mustard, worcestershire sauce
-  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås, pl: sos pieprzowy | sos z zielonego pieprzu, cs: pepřová omáčka | na pepři | na zeleném pepři | omáčka ze zeleného pepře, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת | רוטב פלפל, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού | σάλτσα πράσινου πιπεριού }
+  names: { en: pepper sauce | green peppercorn sauce | au poivre | poivre | brandy peppercorn, es: salsa de pimienta | a la pimienta | a la pimienta verde | salsa pimienta, fr: sauce au poivre | sauce poivre, it: salsa al pepe verde, de: pfeffersauce | pfeffersoße | pfefferrahmsauce | madagaskar, nl: pepersaus | peperroomsaus, sv: pepparsås | grönpepparsås | rosépeppar sås, pl: sos pieprzowy | sos z zielonego pieprzu, cs: pepřová omáčka | na pepři | na zeleném pepři | omáčka ze zeleného pepře, ru: перечный соус, bg: пепър сос, vi: sốt tiêu xanh, tr: karabiber sos, ar: صوص الفلفل, he: רוטב פלפלת | רוטב פלפל, ja: ペッパーソース, pt: molho poivre | molho de pimenta verde, uk: перцевий соус, el: σάλτσα πιπεριού | σάλτσα πράσινου πιπεριού }
 
 gravy:
   role: sauce
@@ -184,7 +184,7 @@ mustard sauce:
   serving: 60
   defining: mustard 12
   usual: cream sauce 88
-  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας | μουσταρδάτο, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל, ar: صوص الخردل | صلصة الخردل }
+  names: { es: salsa de mostaza | a la mostaza, fr: sauce moutarde | à la dijonnaise | gaston gérard, de: senfsauce | senfsoße, nl: mosterdsaus, sv: senapssås | dijonsenapsås | dijonsås | senapsås, pl: sos musztardowy, cs: hořčičná omáčka | na hořčici, ru: горчичный соус, bg: горчичен сос, it: salsa alla senape | voronoff | alla voronoff, pt: molho mostarda | molho de mostarda | à mostarda | à dijon, el: σάλτσα μουστάρδας | σως μουστάρδας | μουσταρδάτο, uk: гірчичний соус, tr: hardal soslu, he: רוטב חרדל, ar: صوص الخردل | صلصة الخردل }
 
 dill sauce:
   role: sauce
@@ -255,7 +255,7 @@ lobster sauce:
   serving: 70
   defining: shellfish stock 50
   usual: cream 35, butter 6, brandy 3, tomato paste 3, wheat flour 3
-  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco, ja: アメリケーヌ }
+  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco, ja: アメリケーヌ, pt: molho de lagosta }
 
 gorgonzola sauce:
   role: sauce
