@@ -426,7 +426,7 @@ dishes:
     defining: walnut 30
     usual: breadcrumbs 18, egg 26, butter 14, syrup 52
     occasional: brandy
-    names: { el: καρυδόπιτα | καρυδόπαστα }
+    names: { el: καρυδόπιτα | καρυδόπαστα | καρυδάτο }
 
   melomakarona:
     course: dessert
