@@ -109,7 +109,7 @@ words:
   sugar-free: şekersiz
   alcohol-free: alkolsüz
   halal: helal
-  fried: kızarmış kızartma kızartılmış tava kızartılır kızartılan fritözde
+  fried: kızarmış kızartma kızartılmış tava kızartılır kızartılan fritözde kızarma
   pan-fried: sahanda tavada sacda mühürlü döküm-tavada
   sautéed: sote sotelenmiş sotelenir sotelenen
   grilled: >-
@@ -117,7 +117,7 @@ words:
     kömür-ateşinde meşe-kömüründe
   baked: fırın fırınlanmış kiremitte kiremit çömlekte
   roasted: közlenmiş köz kavrulmuş kavrulur kavrulan közlenen közleme
-  steamed: buharda buğulama buğuda
+  steamed: buharda buğulama buğuda buğlama
   boiled: haşlanmış haşlama
   poached: poşe
   smoked: füme tütsülenmiş isli tütsülü
@@ -214,7 +214,7 @@ words:
     akmış aksaray alaca alaçatı alanya albenili alerji alev alımlı alınmış alışılmış alışkanlık
     alışmış alman almış alt alternatifsiz altın ama amaç amasya ambalaj amca amerikan an ana
     anadolu anamur ancak anda anılmış anında ankara anlam anlamış anlatmış anlık anne anneanne
-    antakya antalya antep antioksidan apayrı ara arada aralık aramış arası araya ardahan ardı
+    antakya antalya anteb antep antioksidan apayrı ara arada aralık aramış arası araya ardahan ardı
     ardından arındırılmış arka arkadaş armoni arnavut aroma aromalandırılmış aromalı aromatik artık
     artırmış artizan artmış arttırmış artvin arzu asalet asılmış asırlık asil asitli asitsiz asla
     aslında aşağı aşama aşçı aşık aşıkları aşırı aşina aşmış ata ateş ateşi ateşinde atmış atmosfer
@@ -228,67 +228,67 @@ words:
     beklemiş beklenti bekletilmiş belçika belirgin belirlemiş belirli belirtmiş belki belli
     bembeyaz ben benim benimsemiş benzemiş benzer benzersiz beraber bereketli bergama beri berrak
     beslemiş beslenme beslenmiş besleyici bey beykoz beyoğlu beypazarı bezenmiş bıçak bırakan
-    bırakır bırakmış biçim bildirmiş bile bilecik bileşen bilgi bilhassa bilinen bilinir bilinmiş
-    bilmiş bin bingöl binlerce bir biraz birbirinden birçok birebir birecik birer bireysel birinci
-    birisi birkaç birleşen birleşimi birleşmiş birleştiği birleştirmiş birlik birlikte birlikteliği
-    bitirmiş bitiş bitlis bitmeyen bitmiş biz bize bizim bizzat bodrum boğaz boğaziçi bol bolca
-    bolluk bolu borcamda bordo boşnak boy boyamış boyu boyunca boyut bozcaada bozmuş bozulmamış
-    bölge bölüm bölünmüş böylece brezilya bu buçuk bugün buhar buketi bulanık bulmuş bulundurmuş
-    bulunmuş buluşan buluşma buluşması buluşmuş buluştuğu buluşturmuş buna bunlar bunu burada buram
-    burdur bursa buruk burun buruşuk buz-gibi büfe bükmüş bünye bürünmüş bütün bütünleşmiş
-    büyükanne büyüklük büyülemiş büyüleyici büyümüş cam canlandırmış canlanmış canlı canlılık
-    cazibe cazip cesur cezve cızırdamış ciddi civar cl cm coğrafi coşku coşkulu coşturmuş cömert
-    cuma cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış çanakkale
-    çapında çarpıcı çarşamba çarşı çatal çatlak çatlatan çekilmiş çekim çekirdeksiz çekmiş
-    çektirilmiş çengelköy çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili çevirmiş
-    çevre çevrelemiş çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış çırpılmış
-    çırpmış çıtırlık çıtırtı çıtırtısı çiçek çift çiftçi çifte çiftlik çin çizgi çoban çocukluk çok
-    çorum çömlek çözüm çünkü dağ dağılan dağılmayan dağıtmış daha daha-fazla dahil daima daimi dair
-    dakika daldırmış dalı dalmış damak damaklarda damar damıtılmış damla damlatmış danimarka dans
-    datça davetkar dayanılmaz dayanmış dede defa değdirmiş değer değerli değinmiş değişik değişim
-    değişmeyen değişmiş değiştirmiş demet demirde demiş demleme demlemiş demlenmiş demli demlik
-    denemiş deneyim deneyimlemiş deneyin denge dengelemiş dengelenmiş dengeli deniz denk denli
-    deposu derece derin derinlemesine derinlik derisiz dert destek detay devam devir dibinde
-    didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dilerseniz dinamik dinç dingin
-    dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar diyarbakır diye
-    diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış doğru doğrudan
-    doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak doldurulmuş dolgun
-    dolmalık dolmuş dolu dolu-dolu donatmış dondurulmuş donmuş doruk dost dostu doyamayacağınız
-    doyasıya doygun doygunluk doymuş doyum doyumsuz doyuran doyurmuş doyurucu doyuruculuk dökmüş
-    dökülmüş döküm döndürmüş dönem dönemsel dönmüş dönüşmüş dönüştürülmüş dörtlü dövmüş dövülmüş
-    dumanı dumanlı durak durmuş duygu duymuş duyu duyusal dükkan dünden dünya düşkün düşkünleri
-    düşmüş düşük düşünmüş düz düzce düzen düzenlemiş düzenli ebat ebruli eden eder ederiz edilen
-    edilir edilmektedir edilmiş edin edindirmiş edirne edremit efsane efsaneleşmiş efsanevi ege
-    egemen egzotik eğer eğlence eğlenceli ek eklemiş eklenerek eklenir eklenmiş eko ekonomik eksik
-    eksiksiz eksiksizce ekspres ekşimsi el el-açması el-emeği elazığ elbette elde elde-edilen eli
-    elit elle emanet emek emektar emin eminönü emmiş emsalsiz en ender endüstriyel enerji enerjik
-    enfes enteresan epey erimiş erir eritilmiş eritmiş eriyen erken erzincan erzurum esas esaslı
-    esinlenmiş eski eskimeyen eskişehir esmer esmiş esnaf esnasında esnek estetik eş eşit eşleşme
-    eşleşmiş eşleştirmiş eşlik eşlikçi eşsiz eşya etiyopya etki etkilemiş etkileşim etkileyici
-    etmiş etraf etrafında ettiği ettiğimiz ev evde eve evet evrensel evvel ezilmiş ezmiş fakat fark
-    farklı favori fayda faydalı fazla fazlaca fena ferah ferahlamış ferahlatıcı ferahlatmış
-    ferahlık fermente fethetmiş fethiye fıçı fırıncı fırsat fikir file filtre filtrelenmiş
-    filtresiz fincan finike fit fiyat fiyatı fiyonk fiziksel foça fokur folyo form format formül
-    fransız galata garson gastronomi gastronomik gayet gayri gaziantep gazlı gazsız gece geç geçer
-    geçirilmiş geçirmiş geçmiş gelen gelenek geleneksel gelin gelir gelişmiş geliştirilmiş gelmiş
-    gemlik genç gene genel genellikle geniş gerçek gerek gerekli gerekmiş gerektirir geri
-    getirilmiş getirir getirmiş gevşek gezdirilmiş gezdirmiş gezinti gezmiş gıda gibi giderek
-    gidermiş giresun giriş girit girmiş gitmiş gizem gizlemiş gizlenmiş göbek göçmen gökçeada göl
-    göndermiş gönül göre görenek görkemli görmüş görsel görünmüş görüntü görünüm gösterişli
-    göstermiş götürmüş gövde gövdeli göz gözalıcı gözde gr gramaj granül guatemala gurme gurur güç
-    güçlendirmiş güçlü gülümsetmiş gümüşhane gün güncel gündüz güne güneş güney güneydoğu günlük
-    günü güven güvence güvenilir güzel güzellik hacim hacimli hafızalarda hafif hafifçe hafifletmiş
-    hafiflik hafta hafta-içi hafta-sonu haftasonu hak hakiki hakim hakkari hakkını hal hala halde
-    hali haline hamarat hamsiköy hangi hanım hapsetmiş harçlı hareket harika harikulade harman
-    harmanlamış harmanlanmış has hasat hasret hassas haşmetli hatay hatıra hatırlamış hatırlatmış
-    hatırlı hatta hava havadar hayat hayli hayran hayranlık haz hazır hazırlama hazırlamış
-    hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış hazmı hedef hediye hem hemen
-    henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes hesaplı heves heyecan hız
-    hızlı hızlıca hiç hiçbir hijyenik hikaye hint his hissedebilirsiniz hissetmiş hissettirmiş
-    hissiyat hitap hizmet hollanda hormonsuz hoş hoşgeldin hoşluk husus huzur ığdır ılıman ısı
-    ısınmış ısırık ısırmış ısıtılmış ısıtmış ıslatılmış ıslatmış ışık iç içeren içeri içerik
-    içerisinde içilmiş içim içimli için içinde içindir içine içmiş iddia iddialı ideal ifade iftar
-    ihtişam ihtişamlı ihtiyaç ikili ikindi ikişer iklim ikonik ikram ilçe ile-servis ileri
+    bırakır bırakmış bıyık biçim bildirmiş bile bilecik bileşen bilgi bilhassa bilinen bilinir
+    bilinmiş bilmiş bin bingöl binlerce bir biraz birbirinden birçok birebir birecik birer bireysel
+    birinci birisi birkaç birleşen birleşimi birleşmiş birleştiği birleştirmiş birlik birlikte
+    birlikteliği bitirmiş bitiş bitlis bitmeyen bitmiş biz bize bizim bizzat bodrum boğaz boğaziçi
+    bol bolca bolluk bolu borcamda bordo boşnak boy boyamış boyu boyunca boyut bozcaada bozmuş
+    bozulmamış bölge bölüm bölünmüş böylece brezilya bu buçuk bugün buhar buketi bulanık bulmuş
+    bulundurmuş bulunmuş buluşan buluşma buluşması buluşmuş buluştuğu buluşturmuş buna bunlar bunu
+    burada buram burdur bursa buruk burun buruşuk buz-gibi büfe bükmüş bünye bürünmüş bütün
+    bütünleşmiş büyükanne büyüklük büyülemiş büyüleyici büyümüş cam canlandırmış canlanmış canlı
+    canlılık cazibe cazip cesur cezve cızırdamış ciddi civar cl cm coğrafi coşku coşkulu coşturmuş
+    cömert cuma cumartesi cunda cümbüş çabuk çağ çağdaş çağırmış çalışmış çalkalanmış çalmış
+    çanakkale çapında çarpıcı çarşamba çarşı çatal çatlak çatlatan çekilmiş çekim çekirdeksiz
+    çekmiş çektirilmiş çengelköy çerkez çeşit çeşitli çeşitlilik çeşme çeşnilendirilmiş çeşnili
+    çevirmiş çevre çevrelemiş çevresinde çevrilmiş çıkar çıkarılmış çıkarın çıkarmış çıkış çıkmış
+    çırpılmış çırpmış çıtırlık çıtırtı çıtırtısı çiçek çift çiftçi çifte çiftlik çin çizgi çoban
+    çocukluk çok çorum çömlek çözüm çünkü dağ dağılan dağılmayan dağıtmış daha daha-fazla dahil
+    daima daimi dair dakika daldırmış dalı dalmış damak damaklarda damar damıtılmış damla damlatmış
+    danimarka dans datça davetkar dayanılmaz dayanmış dede defa değdirmiş değer değerli değinmiş
+    değişik değişim değişmeyen değişmiş değiştirmiş demet demirde demiş demleme demlemiş demlenmiş
+    demli demlik denemiş deneyim deneyimlemiş deneyin denge dengelemiş dengelenmiş dengeli deniz
+    denk denli deposu derece derin derinlemesine derinlik derisiz dert destek detay devam devir
+    dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dilerseniz dinamik dinç
+    dingin dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar diyarbakır
+    diye diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış doğru
+    doğrudan doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak
+    doldurulmuş dolgun dolmalık dolmuş dolu dolu-dolu donatmış dondurulmuş donmuş doruk dost dostu
+    doyamayacağınız doyasıya doygun doygunluk doymuş doyum doyumsuz doyuran doyurmuş doyurucu
+    doyuruculuk dökmüş dökülmüş döküm döndürmüş dönem dönemsel dönmüş dönüşmüş dönüştürülmüş dörtlü
+    dövmüş dövülmüş dumanı dumanlı durak durmuş duygu duymuş duyu duyusal dükkan dünden dünya
+    düşkün düşkünleri düşmüş düşük düşünmüş düz düzce düzen düzenlemiş düzenli ebat ebruli eden
+    eder ederiz edilen edilir edilmektedir edilmiş edin edindirmiş edirne edremit efsane
+    efsaneleşmiş efsanevi ege egemen egzotik eğer eğlence eğlenceli ek eklemiş eklenerek eklenir
+    eklenmiş eko ekonomik eksik eksiksiz eksiksizce ekspres ekşimsi el el-açması el-emeği elazığ
+    elbette elde elde-edilen eli elit elle emanet emek emektar emin eminönü emmiş emsalsiz en ender
+    endüstriyel enerji enerjik enfes enteresan epey erimiş erir eritilmiş eritmiş eriyen erken
+    erzincan erzurum esas esaslı esinlenmiş eski eskimeyen eskişehir esmer esmiş esnaf esnasında
+    esnek estetik eş eşit eşleşme eşleşmiş eşleştirmiş eşlik eşlikçi eşsiz eşya etiyopya etki
+    etkilemiş etkileşim etkileyici etmiş etraf etrafında ettiği ettiğimiz ev evde eve evet evrensel
+    evvel ezilmiş ezmiş fakat fark farklı favori fayda faydalı fazla fazlaca fena ferah ferahlamış
+    ferahlatıcı ferahlatmış ferahlık fermente fethetmiş fethiye fıçı fırıncı fırsat fikir file
+    filtre filtrelenmiş filtresiz fincan finike fit fiyat fiyatı fiyonk fiziksel foça fokur folyo
+    form format formül fransız galata garson gastronomi gastronomik gayet gayri gaziantep gazlı
+    gazsız gece geç geçer geçirilmiş geçirmiş geçmiş gelen gelenek geleneksel gelin gelir gelişmiş
+    geliştirilmiş gelmiş gemlik genç gene genel genellikle geniş gerçek gerek gerekli gerekmiş
+    gerektirir geri getirilmiş getirir getirmiş gevşek gezdirilmiş gezdirmiş gezinti gezmiş gıda
+    gibi giderek gidermiş giresun giriş girit girmiş gitmiş gizem gizlemiş gizlenmiş göbek göçmen
+    gökçeada göl göndermiş gönül göre görenek görkemli görmüş görsel görünmüş görüntü görünüm
+    gösterişli göstermiş götürmüş gövde gövdeli göz gözalıcı gözde gr gramaj granül guatemala gurme
+    gurur güç güçlendirmiş güçlü gülümsetmiş gümüşhane gün güncel gündüz güne güneş güney güneydoğu
+    günlük günü güven güvence güvenilir güzel güzellik hacim hacimli hafızalarda hafif hafifçe
+    hafifletmiş hafiflik hafta hafta-içi hafta-sonu haftasonu hak hakiki hakim hakkari hakkını hal
+    hala halde hali haline hamarat hamsiköy hangi hanım hapsetmiş harçlı hareket harika harikulade
+    harman harmanlamış harmanlanmış has hasat hasret hassas haşmetli hatay hatıra hatırlamış
+    hatırlatmış hatırlı hatta hava havadar hayat hayli hayran hayranlık haz hazır hazırlama
+    hazırlamış hazırlanan hazırlanarak hazırlanır hazırlanmaktadır hazırlanmış hazmı hedef hediye
+    hem hemen henüz hep hepsi her her-lokmada her-lokmasında hergün herhangi herkes hesaplı heves
+    heyecan hız hızlı hızlıca hiç hiçbir hijyenik hikaye hint his hissedebilirsiniz hissetmiş
+    hissettirmiş hissiyat hitap hizmet hollanda hormonsuz hoş hoşgeldin hoşluk husus huzur ığdır
+    ılıman ısı ısınmış ısırık ısırmış ısıtılmış ısıtmış ıslatılmış ıslatmış ışık iç içeren içeri
+    içerik içerisinde içilmiş içim içimli için içinde içindir içine içmiş iddia iddialı ideal ifade
+    iftar ihtişam ihtişamlı ihtiyaç ikili ikindi ikişer iklim ikonik ikram ilçe ile-servis ileri
     ilerlemiş iletmiş ilgili ilginç ilham ilk ilk-lokmada ilkbahar illa imalat imkan imza inanılmaz
     inanmış ince incecik incelik incelmiş inceltilmiş inci indirim indirimli inegöl ingiliz inmiş
     insan intolerans ipek ipeksi irade iri isabet ise isim iskoç ismi ispanyol isparta istanbul
@@ -372,8 +372,8 @@ words:
     teknik tekrar tekstür tel-tel telve temas temel temelli temin temiz temizlemiş temizlenmiş
     temizlik temsil tencere tepe tepesinde tepsi teras tercih tercihe tercihinize terk ters
     tescillenmiş tescilli teyze tezgah tık tılsım tıpkı tiftiklenmiş tip tire tiryaki titiz
-    titizlik tl tok tokat top toplam toplamış toplanmış toprak toz trabzon trakya trend tropik
-    tropikal tunceli turfanda turuncu tutam tutarlı tutkun tutkunları tutmuş tutulmuş tuzsuz
+    titizlik tl tok tokat top toplam toplamış toplanmış toprak torba toz trabzon trakya trend
+    tropik tropikal tunceli turfanda turuncu tutam tutarlı tutkun tutkunları tutmuş tutulmuş tuzsuz
     tüketilen tüketmiş tüm tür türev türevleri türkiye tütmüş ufacık ufak ufak-tefek ufalanmış ufuk
     uğramış ulaşmış ulaştırmış uludağ unsur unutamayacağınız unutmuş unutturmuş unutulmaz
     urfa-usulü urla usta usta-işi ustaca ustalık ustanın usul usulca usulü uşak uyandırmış uyanmış
