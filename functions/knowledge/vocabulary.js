@@ -7,6 +7,10 @@ import { withoutNotices } from './line/notices.js';
 import { isDish, isDrink } from './catalog/kinship.js';
 import { toTraditional } from './text/han.js';
 
+/** What a dish is offered with, one price to each. */
+const FILLINGS =
+  'chicken beef pork lamb duck shrimp squid seafood fish tofu paneer vegetable'.split(' ');
+
 const asAllergen = (name) =>
   ALLERGENS.includes(name) ? { code: name } : { code: 'other', term: name };
 
@@ -44,6 +48,7 @@ export function createVocabulary({ lexicon, rules }) {
       coverage: letters(known) / (letters(terms) || 1),
       dishes: ofKind('dish').length,
       foods: ofKind('ingredient', 'sauce').length,
+      filling: foods.length > 0 && foods.every(({ key }) => FILLINGS.includes(key)),
       modifiers: ofKind('style', 'size', 'claim', 'cuisine').length,
       connectors: ofKind('link', 'grammar').length,
       heading:

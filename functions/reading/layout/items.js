@@ -4,6 +4,7 @@ import { inField } from './entries.js';
 import { kcalOf } from './figures.js';
 import { footnotedAllergens } from './footnotes.js';
 import { languageOf } from './language.js';
+import { isPriced } from './neighbours.js';
 import { regionOf } from './region.js';
 import { count, unwrap } from './scripts.js';
 
@@ -64,8 +65,10 @@ export function itemOf({ pieces, section }, context) {
     section: textOf(section.pieces, 'heading', context),
     lang: languageOf(inField(pieces, 'name'), context.sourceLang),
     note: [textOf(section.pieces, 'note', context), context.warning].filter(Boolean).join('. '),
+    priced: pieces.some(isPriced),
     printed: [
       ...printed,
+      ...context.marks.read(section.pieces).printed,
       ...footnotedAllergens([...pieces, ...inField(section.pieces, 'heading')], context.footnotes),
     ],
     inKitchen: context.inKitchen,

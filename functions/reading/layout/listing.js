@@ -8,7 +8,8 @@ import { IDEOGRAPHS, count, lengthOf } from './scripts.js';
 import { allergensInKitchen, pageWarning } from './small-print.js';
 import { withoutStrays } from './strays.js';
 import { namesFood } from './survey.js';
-import { VARIANT, WORDS, anyOf } from './words.js';
+import { withBaseDishes } from './variants.js';
+import { WORDS, anyOf } from './words.js';
 
 const ADD_ON_HEADING = new RegExp(`^${anyOf(WORDS.addOnHeadings)}$`, 'iu');
 const ENDS_IN_IDEOGRAPH = new RegExp(`.[${IDEOGRAPHS}]$`, 'u');
@@ -104,22 +105,6 @@ function withoutRunningNumbers(items) {
   return items.map((item) => ({ ...item, name: item.name.replace(RUNNING_NUMBER, '') }));
 }
 
-/** "With cheese" under "Garlic bread" holds all that garlic bread does. */
-function withBaseDishes(items) {
-  let base;
-  return items.map((item) => {
-    if (!VARIANT.test(item.name)) base = item;
-    if (base === item || base?.section !== item.section) return item;
-    return {
-      ...item,
-      description: [base.name, base.description, item.description].filter(Boolean).join(', '),
-      printed: item.printed.length > 0 ? item.printed : base.printed,
-      unreadMarks: item.unreadMarks || base.unreadMarks,
-      partial: item.partial || base.partial,
-    };
-  });
-}
-
 function withoutRepeats(items) {
   const seen = new Set();
   return items.filter(({ region, partial, unreadMarks, ...said }) => {
@@ -130,17 +115,19 @@ function withoutRepeats(items) {
 
 /** `reading` is what the page as a whole tells us: `{marks, footnotes, sourceLang, vocabulary}`. */
 export function listItems({ entries, empty }, pieces, reading) {
+  const { vocabulary } = reading;
   const context = {
     ...reading,
-    warning: pageWarning(pieces, reading.vocabulary),
-    inKitchen: allergensInKitchen(pieces, reading.vocabulary),
+    warning: pageWarning(pieces, vocabulary),
+    inKitchen: allergensInKitchen(pieces, vocabulary),
   };
   const dishes = withoutOptions(
     withoutStrays(withParagraphsWhole(entries)).filter((entry) => !isAddOn(entry, context)),
   );
-  const items = dishes.flatMap((entry) => itemsOfEntry(entry, context));
-  return withoutRepeats([
-    ...withBaseDishes(withNamesParted(withoutRunningNumbers(items), reading.vocabulary)),
+  const listed = withoutRunningNumbers(dishes.flatMap((entry) => itemsOfEntry(entry, context)));
+  const items = [
+    ...withBaseDishes(withNamesParted(listed, vocabulary), vocabulary),
     ...empty.flatMap((section) => itemsOfEmptySection(section, context)),
-  ]);
+  ];
+  return withoutRepeats(items.map(({ priced, ...item }) => item));
 }

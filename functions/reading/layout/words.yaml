@@ -40,9 +40,16 @@ sizes: >-
 choiceStarts: choose | choice of | your choice | pick | select your | serves | step | wahlweise | au choix | elige | a elegir | escolha | 任选 | 任選 | 可选 | 可選
 choiceEnds: options | choices | level | 选择 | 選擇
 
-# No name ends in one of these. A name that starts with a word of the first list varies the dish over it.
+# No name ends in one of these. A name that starts with `with` or `or` varies the dish over it.
 with: with | mit | avec | con | z | с | με | עם | مع
+or: or | oder | ou | или
 and: and | or | & | und | oder | и | или
+
+# A line with one of these varies the dish over it too.
+asAbove: >-
+  as above | same as | like above | ditto | half portion | half order | vegetarian version | vegan version | wie oben | wie nr | dito |
+  halbe portion | comme ci-dessus | demi-portion | come sopra | mezza porzione | media ración | meia dose | als boven | som ovan |
+  jak wyżej | 同上
 
 # A line with one of these, but no food and no price, tells of the house.
 houseDetails: >-
@@ -59,7 +66,7 @@ addOnHeadings: >-
 
 # Small print that starts with one of these and names a food speaks of a whole section.
 noteStarts: >-
-  all | every | each | served | alle | zu allen | tous | toutes | todos | todas | tutti | tutte | wszystkie | tüm |
+  all | every | each | above | the above | served | alle | zu allen | tous | toutes | todos | todas | tutti | tutte | wszystkie | tüm |
   semua | все | ко всем | όλα | جميع | כל | सभी | ทุก | 以上 | 所有 | 定食は | セットは | 全て | すべて | 全品 | 모든
 
 # A name ends before one of these.
