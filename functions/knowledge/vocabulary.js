@@ -11,6 +11,9 @@ import { toTraditional } from './text/han.js';
 const FILLINGS =
   'chicken beef pork lamb duck shrimp squid seafood fish tofu paneer vegetable'.split(' ');
 
+/** Beside one of these, a claim may not hold of the dish as it is served. */
+const HEDGES = ['not', 'on request', 'hedge', 'add'];
+
 const asAllergen = (name) =>
   ALLERGENS.includes(name) ? { code: name } : { code: 'other', term: name };
 
@@ -49,6 +52,8 @@ export function createVocabulary({ lexicon, rules }) {
       dishes: ofKind('dish').length,
       foods: ofKind('ingredient', 'sauce').length,
       filling: foods.length > 0 && foods.every(({ key }) => FILLINGS.includes(key)),
+      claim: known.some(({ meaning }) => meaning.denies || meaning.kind === 'claim'),
+      hedged: known.some(({ meaning }) => HEDGES.includes(meaning.key)),
       modifiers: ofKind('style', 'size', 'claim', 'cuisine').length,
       connectors: ofKind('link', 'grammar').length,
       heading:

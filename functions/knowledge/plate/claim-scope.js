@@ -57,7 +57,10 @@ function marksOneItem(phrase, phrases, subject) {
   );
 }
 
-/** The claims that speak of the whole dish. `subject` holds the phrases that name the dish. */
+/**
+ * The claims that speak of the whole dish. `subject` holds the phrases that name the dish. A
+ * section's note makes none, since it may speak of only some dishes: "most are gluten-free".
+ */
 export function claimsOfDish(line, marks, subject) {
   const standsAlone = (phrase) =>
     phrase.mentions.length === 0 &&
@@ -65,11 +68,9 @@ export function claimsOfDish(line, marks, subject) {
     !(phrase.bracketed && marksOneItem(phrase, line[phrase.field], subject)) &&
     (phrase.field === 'name' ||
       (!['with', 'in'].includes(phrase.link) && !phrase.terms.some((term) => term.unknown)));
-  const own = ownPhrases(line)
-    .concat(line.note)
-    .filter(
-      (phrase) => phrase.claims.length > 0 && (subject.includes(phrase) || standsAlone(phrase)),
-    );
+  const own = ownPhrases(line).filter(
+    (phrase) => phrase.claims.length > 0 && (subject.includes(phrase) || standsAlone(phrase)),
+  );
   // "Fish & vegetarian" claims nothing, and any line may have been put under the wrong title.
   const listed = line.section.some(({ link }) => link);
   const fromSection = listed ? [] : line.section.flatMap((phrase) => phrase.claims);

@@ -4,7 +4,7 @@ import { inField } from './entries.js';
 import { kcalOf } from './figures.js';
 import { footnotedAllergens } from './footnotes.js';
 import { languageOf } from './language.js';
-import { isPriced } from './neighbours.js';
+import { isPrice, isPriced } from './neighbours.js';
 import { regionOf } from './region.js';
 import { count, unwrap } from './scripts.js';
 
@@ -25,18 +25,25 @@ function tidy(text) {
 /** The text of the pieces in one field, with the numbers and initials that proved to be words. */
 export function textOf(pieces, field, { marks, vocabulary }) {
   const own = inField(pieces, field);
+  const prices = pieces.flatMap(({ figures }) => figures).filter(isPrice);
+  const hasSurcharges = field === 'note' || (field === 'description' && prices.length > 1);
   const lines = [];
   own.forEach((piece, i) => {
     const { row } = piece;
     const goesOn = own[i + 1]?.row === row;
     const completesDish = ({ text }) =>
       field === 'name' && vocabulary.assess(`${piece.text} ${text}`).dishes > piece.known.dishes;
+    // Without its price, the offer "gluten-free +2" would pass for a claim.
+    const isSurcharge = (figure) =>
+      isPrice(figure) &&
+      hasSurcharges &&
+      vocabulary.assess(row.text.slice(piece.start, figure.start)).claim;
     const isWord = (figure) =>
       figure.row === row &&
       !marks.isMark(figure) &&
       (figure.kind === 'marks'
         ? /[(\p{L}]/u.test(figure.text)
-        : figure.kind === 'number' && (goesOn || completesDish(figure)));
+        : isSurcharge(figure) || (figure.kind === 'number' && (goesOn || completesDish(figure))));
     const parts = [piece, ...piece.figures.filter(isWord)].sort((a, b) => a.start - b.start);
     const text = parts
       .map(

@@ -8,6 +8,8 @@ const LAST_LETTER = 'R';
 /** Brackets among short runs of letters. */
 const SMUDGE = /^(?:\p{sc=Latin}{0,5}[()])+\p{sc=Latin}{0,5}\P{L}?$/u;
 
+const SURCHARGE = /^ ?\(?\+ ?\p{Sc}?\d/u;
+
 /** With so many smudged lists, the print is too small for us, and others will be misread or lost. */
 const MANY_SMUDGES = 5;
 
@@ -33,6 +35,17 @@ function isUnmistakable({ text }) {
     marks.every(isClaim) ||
     (marks.length > 1 &&
       (text.includes(',') || marks.some(isClaim) || (rising(marks) && marks.at(-1) <= LAST_LETTER)))
+  );
+}
+
+/** In "not GF", "(V) available" and "GF +2", the mark is a word of its sentence. */
+function hedgedClaims(piece) {
+  const isHedged = lineOf(piece).some(({ known }) => known.hedged);
+  return piece.figures.filter(
+    ({ kind, text, row, end }) =>
+      kind === 'marks' &&
+      marksIn(text).every((mark) => CLAIM_OF.has(mark)) &&
+      (isHedged || SURCHARGE.test(row.text.slice(end))),
   );
 }
 
@@ -86,7 +99,9 @@ function codeLanguages(lists, legend, lang, coded) {
  */
 export function markReader(onPage, { meanings: legend, hasIcons }, lang, vocabulary) {
   const figures = onPage.flatMap((piece) => piece.figures);
-  const isMark = markTest(figures, legend, lang);
+  const hasShapeOfMark = markTest(figures, legend, lang);
+  const inWording = new Set(onPage.flatMap(hedgedClaims));
+  const isMark = (figure) => hasShapeOfMark(figure) && !inWording.has(figure);
   const coded = (mark, language) => vocabulary.allergensCoded(mark, language);
   // "A7" is allergen 7, except where A is gluten.
   const isALabel = !legend.has('A') && !['en', 'de'].includes(lang ?? 'en');

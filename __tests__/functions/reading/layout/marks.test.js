@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { knowledge } from '../../knowledge/lines.js';
 import { fields, column, line, read } from './pages.js';
 
 const MENUS = {
@@ -236,3 +237,24 @@ test('a dollar sign that was read as an S makes no mark', () => {
   assert.equal(items[0].name, 'Grilled Chicken');
   assert.deepEqual(items[0].printed, []);
 });
+
+for (const [note, description, keepsGluten] of [
+  ['', 'with rice. Not GF', true],
+  ['', 'with rice. Can be made GF', true],
+  ['', 'with rice. GF +2', true],
+  ['', 'with rice (gluten free +$2)', true],
+  ['\n> Gluten free +2.00', 'with rice', true],
+  ['\n> Regular 12 Gluten free 14', 'with rice', true],
+  ['\n> Most dishes are gluten free', 'with rice', true],
+  ['\n> * indicates gluten free', 'with rice', true],
+  ['', 'with rice GF', false],
+  ['', 'with rice. Gluten free', false],
+]) {
+  test(`"${note.slice(3) || description}" ${keepsGluten ? 'is no claim' : 'is a claim'}`, () => {
+    const source = `# Mains${note}\nChicken Teriyaki @ 12.50\n> ${description}\n${MENUS.en[2]}`;
+    const [item] = read(column(source, { width: 1000 })).items;
+    const { allergens } = knowledge.describe(item);
+    const isFlagged = ({ code, confidence }) => code === 'gluten' && confidence !== 'low';
+    assert.equal(allergens.some(isFlagged), keepsGluten);
+  });
+}

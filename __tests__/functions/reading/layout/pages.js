@@ -1,8 +1,8 @@
 /** Builds the text reader's pages by hand, so that layout is tested without photos. */
-import { loadKnowledge } from '../../../../functions/knowledge/index.js';
+import { knowledge } from '../../knowledge/lines.js';
 import { findItems } from '../../../../functions/reading/layout/index.js';
 
-export const { vocabulary } = loadKnowledge();
+export const { vocabulary } = knowledge;
 
 const WIDTH = 1600;
 const TYPES = {
