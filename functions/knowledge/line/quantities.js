@@ -70,6 +70,9 @@ function readSize(size, { terms, mentions }, at, whole) {
   if (!ofTheAnimal || size.sectionWide || mentions.length > 1) whole.portion ??= portion;
 }
 
+/** The size of "Turkey on rye large" is that of the sandwich. */
+const closes = (term, name) => term === name.at(-1)?.terms.at(-1);
+
 function readPhrase(phrase, whole, { name, description }) {
   const opensName = phrase === name[0];
   const { terms, mentions, field, governor } = phrase;
@@ -97,7 +100,8 @@ function readPhrase(phrase, whole, { name, description }) {
       readSize({ portion: number, fraction: true }, phrase, at, whole);
     else if (Number.isInteger(number) && number > 0 && number <= MOST_PIECES) {
       near.count ??= bareCount(phrase, at, opensName);
-    } else if (isSize(term) && aboutTheDish) readSize(term.meaning, phrase, at, whole);
+    } else if (isSize(term) && (aboutTheDish || closes(term, name)))
+      readSize(term.meaning, phrase, at, whole);
   });
 }
 

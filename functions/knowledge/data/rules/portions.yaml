@@ -96,7 +96,7 @@ pull:
   side: { by: 0.5, atMost: 1.2 } # two foods on one side plate are not two servings
   plain: { by: 0, atMost: 1 } # only foods
 # A dish with nothing else in its name is a menu's plainest of that kind.
-bareName: { any: 0.9, biscuit: 1, burger: 0.75, double cheeseburger: 0.85 }
+bareName: { any: 0.9, burger: 0.75, cheeseburger: 0.75, bacon cheeseburger: 0.8, double cheeseburger: 0.85 }
 # With egg in them, or for breakfast, these are smaller.
 atBreakfast: { sandwich: 0.85, wrap: 0.75, burrito: 0.7 }
 # Under some `titles`, a `kind` of plate is so many `times` its usual portion. A kind is a course, a
@@ -170,9 +170,11 @@ pieces:
 # A main of few cuts or tacos has larger ones: it shrinks only by this power of their number.
 fewCuts: 0.8
 # Where we do not know the pieces, more than the usual number are mostly smaller ones.
-unknownPieces: { usual: 5, growth: 0.35 }
+unknownPieces: { usual: 5, ofMain: 2, growth: 0.35 }
 # From so many pieces on, those of a side weigh this at most, and minis less.
 manyPieces: { from: 5, most: 40 }
+# One piece of a dish that goes by such a name: "catfish nuggets".
+bites: { grams: 22, words: [bites, nuggets, balls, knots, dippers, poppers, silver dollar] }
 # A dish heavier than this is a whole portion, however many pieces it is said to have.
 largestPiece: 130
 # In the singular, these are one piece, as is any dish whose key is a plural.

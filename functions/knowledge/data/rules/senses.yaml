@@ -175,8 +175,8 @@ size:
   lunch: { portion: 0.7, apart: true, unsaid: true }
   full: { richness: 1.15, apart: true, unsaid: true } # there is a half one
   whole: { portion: 1, fraction: true }
-  double: { main: 1.6, times: 2 } # two thinner ones
-  triple: { main: 2.4, times: 3 }
+  double: { main: 1.8, times: 2 } # two thinner ones
+  triple: { main: 2.6, times: 3 }
   light: { richness: 0.75, sectionWide: true }
   hearty: { richness: 1.15, unsaid: true }
   assortment: { richness: 1.6, unsaid: true } # a trio, a tower

@@ -77,10 +77,12 @@ export function createAmounts(catalog, recipes, rules) {
     const measured = amounts.byVolume
       ? plate.line.name.find(({ grams, governor }) => grams && !governor)
       : undefined;
-    const single = isOnePiece(plate) ? 1 : undefined;
+    const stated = naming?.count ?? amounts.count ?? again?.count;
+    const count = stated ?? (isOnePiece(plate) ? 1 : undefined);
     return {
       ...amounts,
-      count: naming?.count ?? amounts.count ?? again?.count ?? single,
+      count,
+      ofPiece: count === 1 ? amounts.portion : amounts.ofPiece,
       grams: naming?.grams ?? amounts.grams ?? measured?.grams,
       portion: isOrderOfMinis(plate) || isSmallAlready(plate) ? undefined : amounts.portion,
       main: multipliesMain(plate) ? amounts.main : undefined,
@@ -99,11 +101,13 @@ export function createAmounts(catalog, recipes, rules) {
   function byCount(plate, { count, grams, inches, ofPiece = 1 }) {
     const isMeasured = grams || (inches && !(plate.dish?.pieces > 1));
     const portions = count && !isMeasured && portionsIn(plate, count);
-    if (!portions || portions > MOST_PORTIONS) return false;
+    // A "single burger" is sized like any other.
+    const isUsual = count === 1 && plate.dish?.pieces === 1 && plate.course === 'main';
+    if (!portions || portions > MOST_PORTIONS || isUsual) return false;
     const own = ownParts(plate);
     scale(own, portions * ofPiece);
     const { from, most } = rules.manyPieces;
-    if (count >= from && (ofPiece < 1 || plate.ownCourse === 'side'))
+    if (count >= from && (ofPiece < 1 || plate.dish?.course === 'side'))
       scale(own, Math.min(1, (count * most * ofPiece) / gramsOf(own)));
     return true;
   }
@@ -143,7 +147,8 @@ export function createAmounts(catalog, recipes, rules) {
     const main = proteinOf(parts);
     const mostlyOther = gramsOf(ownParts(plate)) > 2 * (main?.grams ?? 0);
     // "5 oz gammon, egg and chips" cannot be the weight of it all.
-    const couldBeAll = grams > (dish?.main ? HEAVIEST_FILLING : gramsOf(parts) / 2);
+    const isFilled = dish?.main || dish?.key.endsWith('burger');
+    const couldBeAll = grams > (isFilled ? HEAVIEST_FILLING : gramsOf(parts) / 2);
     const ofThePlate = byVolume || plate.course === 'soup' || (dish && couldBeAll && mostlyOther);
     const topsASalad = ownCourse === 'salad' && main?.mention?.phrase.terms[0].number && !byVolume;
     const ofTheMeat =

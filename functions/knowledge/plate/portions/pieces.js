@@ -2,7 +2,7 @@ import { isA, isAnyOf, isFood } from '../../catalog/catalog.js';
 import { gramsOf, isDish } from '../../catalog/kinship.js';
 import { ENGLISH_PLURAL } from '../../languages.js';
 import { mentionsIn } from '../../line/line.js';
-import { entryFor, lastWord, ownParts, proteinOf } from './weights.js';
+import { anyOfWords, entryFor, lastWord, ownParts, proteinOf } from './weights.js';
 
 /** More of a main than this are small ones. */
 const MOST_WHOLE_ONES = 2;
@@ -23,7 +23,7 @@ function isQualifier({ food, phrase, at, term }) {
   if (!next) return false;
   const { unknown, meaning } = next;
   return (
-    unknown || isFood(meaning) || meaning?.piece || (meaning?.kind === 'filler' && !isDish(food))
+    isFood(meaning) || meaning?.piece || ((unknown || meaning?.kind === 'filler') && !isDish(food))
   );
 }
 
@@ -33,6 +33,8 @@ export const cutOf = ({ subject }) =>
 
 /** What one piece of a food weighs, and how much of a plate so many pieces are. */
 export function createPieces({ find }, { servingOf }, rules) {
+  const bites = anyOfWords(rules.bites.words);
+
   function pieceOf(food) {
     if (food.pieces) return servingOf(food) / food.pieces;
     return isDish(food) ? undefined : entryFor(rules.pieces, food);
@@ -86,7 +88,9 @@ export function createPieces({ find }, { servingOf }, rules) {
   function portionsIn(plate, count) {
     const { dish, lead, subject, course, ownCourse } = plate;
     const cut = cutOf(plate);
-    // Three strips of fried chicken are not three of its pieces.
+    // Three strips or nuggets of fried chicken are not three of its pieces.
+    if (dish?.pieces && pieceOf(dish) > rules.morsel && bites.test(subject.term.text))
+      return (count * rules.bites.grams) / servingOf(dish);
     if (dish?.pieces && !(pieceOf(dish) > 2 * cut?.piece)) {
       const isLarger =
         count < dish.pieces && dish.course === 'main' && isAnyOf(dish, rules.soldSingly);

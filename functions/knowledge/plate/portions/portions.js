@@ -40,8 +40,9 @@ export function createPortions(catalog, recipes, rules) {
     // One slice of meatloaf is less than a plate of it, where one slice of cake is the portion.
     const isSliceOfMain = amount.count && amount.sliced && plate.dish?.course === 'main';
     if (!measured && (amount.count > 1 || isSliceOfMain)) {
-      const { usual, growth } = rules.unknownPieces;
-      scale(ownParts(plate), (amount.count / usual) ** growth);
+      const { usual, ofMain, growth } = rules.unknownPieces;
+      const pieces = plate.dish?.course === 'main' && !amount.sliced ? ofMain : usual;
+      scale(ownParts(plate), (amount.count / pieces) ** growth);
     }
     const bread = breadLeftOff(plate);
     if (bread.length > 0) unweigh(bread);

@@ -14,13 +14,15 @@ function namesOnlyAFlavour({ dish, lead, ownCourse, heading, line }) {
   return !ownCourse || (heading.course === 'main' && ownCourse !== 'main');
 }
 
-/** Desserts flavour one another: a "brownie xyzzy" only has brownie in it. */
-export function endsUnread({ subject, course }) {
+/** Among desserts, a "brownie xyzzy" only has brownie in it, and an "apple classic" apple. */
+export function endsUnread({ subject, course, heading }) {
   if (course !== 'dessert' || subject?.phrase.field !== 'name' || subject.phrase.lang !== 'en')
     return false;
-  return subject.phrase.terms
-    .slice(subject.at)
-    .some(({ unknown, text }) => unknown && text.length > 3);
+  const { food, phrase, at } = subject;
+  const isOfFruit = heading?.course === 'dessert' && food.role === 'fruit' && food.key !== 'fruit';
+  const tellsNothing = ({ unknown, meaning }) =>
+    unknown || (isOfFruit && meaning?.kind === 'filler');
+  return phrase.terms.slice(at).some((term) => tellsNothing(term) && term.text.length > 3);
 }
 
 const isAmount = ({ meaning, number }) =>
@@ -69,7 +71,8 @@ const isCondiment = ({ lead, course, line }) =>
 /** How much a line tells of its plate: an entry of `pull` in data/rules/portions.yaml. */
 export function tellingOf(plate) {
   const { dish, lead, heading, line, course } = plate;
-  if (dish && !dish.generic && !endsUnread(plate)) return 'recipe';
+  if (endsUnread(plate)) return 'untold';
+  if (dish && !dish.generic) return 'recipe';
   const unread = termsIn(line.name).some(
     ({ unknown, meaning }) => unknown || meaning?.key === 'vague',
   );

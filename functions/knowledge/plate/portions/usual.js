@@ -45,7 +45,7 @@ export function createUsual(recipes, rules) {
   /** How a plate compares with others of its family. The plainest is never a large one. */
   function shareOf(plate) {
     const { dish, course } = plate;
-    const bare = isBare(plate) && (entryFor(rules.bareName, dish) ?? rules.bareName.any);
+    const bare = isBare(plate) && (rules.bareName[dish.key] ?? rules.bareName.any);
     const setting = shareInSetting(plate);
     if (setting && !(bare && setting > 1)) return (bare || 1) * setting;
     const early = course === 'main' && dish?.generic && entryFor(rules.atBreakfast, dish);
