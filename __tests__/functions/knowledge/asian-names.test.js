@@ -74,3 +74,27 @@ describe('regional dishes whose names hide an allergen', () => {
     ['id: Otak2 Bakar', 'fish'],
   ]);
 });
+
+describe('names that harmless words or another language would swallow', () => {
+  itFinds([
+    ['th: ครัวซองแฮม', 'gluten dairy'],
+    ['ms: Ayam Sweet N Sour', 'gluten soy'],
+    ['ms: Sayur Cap Chai', '-dairy'],
+    ['id: Wedang Jahe :: Jahe geprek, kaya rempah', '-egg -gluten'],
+    ['de: Sake Avocado Roll', 'fish'],
+  ]);
+  itUnderstands('full', ['th: สเต๊กเนื้อออสเตรเลีย']);
+});
+
+describe("each country's wording of an allergen statement", () => {
+  itFinds([
+    ['ja: 野菜炒め :: アレルギー: えび', 'shellfish -dairy'],
+    ['ja: 野菜炒め :: 特定原材料: 種実類', 'treeNuts'],
+    ['ja: 野菜炒め :: 同じ厨房で落花生を扱っています', 'peanuts'],
+    ['ko: 감자볶음 :: 알레르기 유발물질: 호두', 'treeNuts'],
+    ['zh: 炒青菜 :: 致敏物质：头足类', 'shellfish'],
+    ['th: ข้าวผัด :: สารก่อภูมิแพ้: ถั่วที่มีเปลือกแข็ง', 'treeNuts -peanuts'],
+    ['th: ไข่ต้ม :: มีสัตว์น้ำที่มีเปลือกแข็ง', 'shellfish'],
+    ['vi: Rau luộc :: Không dùng cho người dị ứng với động vật có vỏ', 'shellfish'],
+  ]);
+});

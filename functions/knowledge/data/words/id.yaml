@@ -8,7 +8,8 @@ words:
     dipadukan-dengan berbalut bertopping berlapis dg dngn dengn sama toping topping bertabur tabur
     taburan dibalut balut campuran berikut beserta diisi dicampur dilumuri lumur siram dioles diberi
     ditambahkan olesan siraman lelehan dilelehin dibalur balur ditaburin disiramin dikasih feat
-    dilumur lumuri diguyur guyuran dibubuhi disemprot diolesi dicampurkan dikombinasikan
+    dilumur lumuri diguyur guyuran dibubuhi disemprot diolesi dicampurkan dikombinasikan taburi
+    olesi baluri
   and: dan serta n sm
   or: atau
   in: dalam di
@@ -100,130 +101,137 @@ words:
     agung ajah aka akan akhir akhir-pekan aku alacarte alam alami alias alot aman aman-dikonsumsi
     amat ambil ambon ambyar amis ampas anak-anak anda andalan andalanku aneh anget angin angkringan
     antar antara anti antioksidan antrean antri apa apalagi apapun apek api api-kecil arang area
-    arisan aroma aromatik asal asalnya asamnya asik asli asri asyik atas ataupun ato atw aussie auto
-    awal awet ayo badan bagaimana bagi bagian bagus bahagia bahan bahkan baik bakal baku bakul bali
-    balikpapan balita balutan bandung bang banget bangga bangka banjar banjarmasin banten banyak
-    banyumas banyuwangi bapak baper baperan bara bara-api barat bareng barista barokah baru basah
-    base batak batam batok batu bau bawa bawa-pulang bawah beberapa becek beda bedakan begadang
-    begini begitu bekal bekasi bekel beku belah belanja beli belitung belum benar bener beneran
-    bengkulu bening bentuk beragam berampas berapa berasa berat berbagai berbeda berbeda-beda berdua
-    berempat bergizi berkah berkualitas berlaku berlima berlimpah berlimpah-ruah bermacam berminyak
-    berongga berpadu bersama bersih bertiga berwarna-cokelat berwarna-coklat besek besok best bestie
-    bestseller betawi bgt biar biasanya biaya big bikin bikin-nagih blender blitar blm blok body
-    bogor bojot boks boleh bongkah bongkahan bonus booster botol box boyolali brebes bro bs bsa bu
-    buang buat buatan-sendiri bubuk bucin bude buih buka bukber bukit bukittinggi bulan bulat-an
-    bumi bunda bundle bundling bundo buruan busa butiran butuh byk cabang cacah cahaya cair cak
-    cakep candu cangkir cantik cantumkan cara catatan centil centong cepat cepetan ceria cerita cess
-    cetakan cetar chat chef cianjur cici cinta cirebon cita coba cobain cobekan cocok cocol coet
-    combo couple cuan cuci cukup cuma cup curahan cus dadakan daerah dagang dahaga dahsyat damai
-    danau dapat dapatkan dapet dapoer dapur dasar datang daya deh dekat demikian dengkul depan depok
-    desa dewa dewasa dia diaduk diambil diameter dianjurkan diantar dibalik dibawa dibekukan dibelah
-    dibeli dibentuk diblender dibuang dibuat dibumbui dibungkus dicairkan dicari dicelup dicetak
+    arisan aroma aromatik asal asalnya asamnya asia asik asli asri asyik atas ataupun ato atw aussie
+    auto awal awet ayo badan bagaimana bagi bagian bagus bahagia bahan bahkan bahwa baik bakal baku
+    bakul bali balikpapan balita balutan bandung bang banget bangga bangka banjar banjarmasin banten
+    banyak banyumas banyuwangi bapak baper baperan bara bara-api barat bareng barista barokah baru
+    basah base batak batam batok batu bau bawa bawa-pulang bawah beberapa becek beda bedakan
+    begadang begini begitu bekal bekasi bekel beku belah belanja beli belitung belum benar bener
+    beneran bengkulu bening bentuk beragam berampas berani berapa berasa berat berbagai berbeda
+    berbeda-beda berdua berempat bergizi berkah berkualitas berlaku berlima berlimpah berlimpah-ruah
+    bermacam berminyak berongga berpadu bersama bersih bertiga berupa berwarna-cokelat
+    berwarna-coklat besek besok best bestie bestseller betawi bgt biar biasanya biaya big bikin
+    bikin-nagih blender blitar blm blok body bogor bojot boks boleh bongkah bongkahan bonus booster
+    botol box boyolali brebes bro bs bsa bu buang buat buatan-sendiri bubuk bucin bude buih buka
+    bukber bukit bukittinggi bulan bulat-an bumi bunda bundle bundling bundo buruan busa butiran
+    butuh byk cabang cacah cahaya cair cak cakep candu cangkir cantik cantumkan cara catatan
+    cenderung centil centong cepat cepetan ceria cerita cess cetakan cetar chat chef cianjur cici
+    cicip cicipi cinta cirebon cita coba cobain cobekan cocok cocol coet combo contoh couple cuan
+    cuci cukup cuma cup curahan cus dadakan daerah dagang dahaga dahsyat dahulu damai danau dapat
+    dapatkan dapet dapoer dapur dasar datang daya deh dekat demikian dengkul depan depok desa dewa
+    dewasa dia diaduk diambil diameter dianjurkan diantar dibalik dibawa dibekukan dibelah dibeli
+    dibentuk diblender dibuang dibuat dibumbui dibungkus dicairkan dicari dicelup dicetak diciptakan
     dicocol dicuci didiamkan didinginkan diekstrak diet difermentasi diganti digemari digigit
     digulung digunting dihaluskan dihancurkan dihangatkan diharapkan dihias dihidangkan dihitung
     diinginkan diiris dijamin dijemur dijepit dijual dikemas dikeringkan dikirim dikit dikocok
-    dikonsumsi dikunyah dilapis dilarutkan dilelehkan dilipat dimakan dimana dimasak diminati
-    dimohon dine dinginnya dinikmati dinner diolah dipadukan dipanaskan diperas dipercaya dipesan
-    dipetik dipilih dipipihkan dipisah dipotong diproses diracik diremas direndam disajikan disantap
-    disarankan disaring diseduh diselimuti disesuaikan disimpan diskon disobek disukai disusun
-    ditata ditekan ditemani ditimbang ditiriskan dituang ditumpuk ditunggu ditusuk djadoel djakarta
-    djogja dkk dll dlm dlu doang doeloe dominan dong doyan dpt dr driver dsb dst dulu duo duri edisi
-    ekonomis eksklusif ekspres ekstraksi emak emang emas embun empuk empuknya enak enaknya encer
-    endes endess endeus endolita endul eneg enek energi enggak enyak estetik eyang fajar fasilitas
-    favorit favoritku fermentasi flash foto freezer fresh frozen ga gabut gacor gagal gajian gak
-    galau gambar gampang gan ganda ganteng ganti garpu garut gas gaskeun gaya gayo gede gelap gelas
-    gemes gemesin gemoy gendut genit gentong gerobak gigi gigit gigitan gila gimana gini gitu gizi
-    gofood gojek gokil gorontalo grab grabfood gram gramasi gresik gue guna gunakan gunting gunung
-    gurih gurihnya guys habis hadiah hadir hajar hajatan haji halus hampers hampir hancur handal
-    hangatnya hanya harapan harga harganya hari harian harum harus hasil hati-hati hebat helai hemat
-    hidup higienis hingga hits hitz hj hokkaido hotplate hubungi hujan hutan ibu idaman idola ikut
-    ilustrasi imlek imun imut indah indahnya indramayu info infokan informasi ingin ini instan
-    intens irit isinya istimewa istimewanya itu jabar jadi jadul jagoan jahat jakarta jam jaman
-    jambi jangan janji jarang jateng jatim jauh jawa jawara jaya jd jejak jelita jember jempol jenis
-    jepara jg jgn jika jimbaran jiwa jogja jogjakarta jomblo jos joss jowo jual juara juaranya juga
-    juicy jumat jumbo-size jumlah jumlahnya juragan juru kabari kadang kadar kafein kak kakak
-    kaki-lima kalangan kalau kalem kali kalian kalimantan kalo kalori-rendah kami kamis kampoeng
-    kampul kamu kan kandungan kang kangen kantin kantong kantor kapan karakter karbohidrat karena
-    karet karna karo karya karyawan kasar kasih kasih-bintang kaya-akan kaya-bumbu kaya-gizi
-    kaya-manfaat kaya-nutrisi kaya-protein kaya-rasa kaya-rempah kaya-serat kaya-vitamin kayak kayu
-    ke keaslian kebersihan kebun kebutuhan kece kecoklatan kecuali kedai kedap kediri keemasan
-    kehabisan kehangatan kejam kekentalan kekinian kelas kelembutan kelezatan keluar kemarin kemasan
-    kemasannya kematangan kembali kemudian kenangan kendal kendi kenikmatan kenikmatannya kental
-    kenyal kenyal-kenyal kenyang kepala kepedasan kepuasan kerabat keras kerasa keren kerenyahan
-    keringetan kerja kesegaran kesehatan kesukaan ketagihan ketagihannya ketebalan ketentuan
-    keterangan ketersediaan ketika khas khasanah khasiat khasnya khusus khususnya kilat kini kira
-    kira-kira kirim kisah kita kl klasik klaten klathak klo kocok kocokan kok koki kolesterol
-    kombinasi kombo kompleks komplet komplit komposisi konfirmasi konsumen konsumsi kos kost kota
-    kotak kreasi kresek krn krna ku kuali kualitas kualitasnya kuat kudus kuliah kuliner kulkas
-    kumpul kunyah kupas kurang kurangi kuy kw ladang lagi lagipula lain lainnya laku lalu lama
-    lambat lamongan lampung langit langsung lapar lapisan lapisannya laris laris-manis larut laut
-    layak lebar lebaran lebih lebih-kurang legend legendanya legendaris legit legitnya leher lelah
-    leleh leluhur lembab lembar lembek lembur lembut lembutnya lengkap lengket lesehan lestari level
-    levelnya lewat lezat lezatnya lho libur lidah lihat limpah lingkungan luar lucu ludes lumayan
-    lumer lumeran lumernya lunak lunch lunchbox lupa lusin lv lvl maaf macam macam-macam madiun
-    madura magelang mager magetan mahal mahasiswa mak makan makanya makassar makin makmur maknyos
-    maknyus maknyuss maks maksimal maksimum malam malang mama mamah mami mana manado manfaat mang
-    mangkok mangkuk manisnya manja mantab mantabs mantaf mantan mantap mantapnya mantep mantul mari
-    mas masak masih masing masing-masing matang mateng mau maupun maxi mbah mbak mbok medan medium
-    medok meja melalui melancarkan melegakan melek melekat meleleh melimpah melimpah-ruah
-    melimpahnya memakai memang memanjakan membangkitkan membantu memberi memberikan membuat memiliki
-    memori memuaskan menambah menarik menawarkan mencegah menciptakan mendidih menemani menempel
-    menenangkan mengandalkan mengapa mengembang mengenyangkan menggigit menggiurkan menggoda
-    menggoyang menggugah menggunakan menghadirkan menghangatkan menghasilkan menghilangkan
-    mengurangi mengusir menikmati meningkatkan menit menjadi menjaga menjelang mentari menurut
-    menyajikan menyatu menyediakan menyeduh menyegarkan menyehatkan menyesal menyesuaikan merakyat
-    merasakan merata merdeka mereka meresap meriah mertua meski meskipun metode mewah mika mika-box
-    mimpi min minang minggu minimal minimalis minimum minum mirip modern mohon momen montok mood
-    moodbooster mu muda mudah mulai mulia mulut mungil murah murni musim nafsu nagih nagihin
-    nagihnya nah nakal nama nambah nampolnya namun nanti natal ndeso nelayan nendang nenek new
-    ngabuburit ngambek ngangenin nganjuk ngantuk ngemil ngeteh ngga nggak ngirit ngopi nih nikmat
-    nikmati nikmatin nikmatnya nomor nongkrong nonton nostalgia note notes nusantara nutrisi nya
-    nyaman nyebelin nyemek nyes nyesal nyesel nyess nyus ojol oke olah olahan olahannya oleh
-    oleh-karena oleh-oleh oles om oma ombak ongkir online opa opsional order ori original orisinal
+    dikonsumsi dikunyah dilapis dilarutkan dilelehkan dilipat dimakan dimana dimasak dimasukkan
+    diminati dimohon dine dinginnya dinikmati dinner diolah dipadukan dipanaskan diperas dipercaya
+    dipesan dipetik dipilih dipipihkan dipisah dipotong diproses diracik diremas direndam disajikan
+    disantap disarankan disaring diseduh diselimuti disesuaikan disimpan diskon disobek disukai
+    disusun ditata ditekan ditemani ditimbang ditiriskan dituang ditumpuk ditunggu ditusuk djadoel
+    djakarta djogja dkk dll dlm dlu doang doeloe dominan dong doyan dpt dr driver dsb dst dulu duo
+    duri edisi ekonomis eksklusif eksotis ekspres ekstrak ekstraksi emak emang emas embun empuk
+    empuknya enak enaknya encer endes endess endeus endolita endul eneg enek energi enggak enyak
+    eropa estetik eyang fajar fasilitas favorit favoritku fermentasi flash foto freezer fresh frozen
+    ga gabut gacor gagal gajian gak galau gambar gampang gan ganda ganteng ganti garpu garut gas
+    gaskeun gaya gayo gede gelap gelas gemes gemesin gemoy gendut genit gentong gerobak gigi gigit
+    gigitan gila gimana gini gitu gizi gofood gojek gokil gorontalo gosong grab grabfood gram
+    gramasi gresik gue guna gunakan gunting gunung gurih gurihnya guys habis hadiah hadir hajar
+    hajatan haji halu halus hampers hampir hancur handal hangatnya hanya harapan harga harganya hari
+    harian harum harus hasil hati-hati hebat helai hemat hidup higienis hilang hingga hits hitz hj
+    hokkaido hotplate hubungi hujan hutan ibu idaman idola ikut ilustrasi imlek imun imut indah
+    indahnya indramayu info infokan informasi ingin ini instan intens irit isinya istimewa
+    istimewanya itu jabar jadi jadul jagoan jahat jakarta jalan jam jaman jambi jangan janji jarang
+    jateng jatim jauh jawa jawara jaya jd jejak jelita jember jempol jenis jepara jg jgn jika
+    jimbaran jiwa jogja jogjakarta jomblo jos joss jowo jual juara juaranya juga juicy jumat
+    jumbo-size jumlah jumlahnya juragan juru kabari kadang kadar kafein kak kakak kaki-lima kalangan
+    kalau kalem kali kalian kalimantan kalo kalori-rendah kami kamis kampoeng kampul kamu kan
+    kandungan kang kangen kantin kantong kantor kapan karakter karbohidrat karena karet karna karo
+    karya karyawan kasar kasih kasih-bintang kategori kaya-akan kaya-bumbu kaya-gizi kaya-manfaat
+    kaya-nutrisi kaya-protein kaya-rasa kaya-rempah kaya-serat kaya-vitamin kayak kayu ke keaslian
+    kebersihan kebun kebutuhan kece kecoklatan kecuali kedai kedalam kedap kediri kedua keemasan
+    kehabisan kehangatan kejam kekentalan kekinian kekuningan kelas kelembutan kelezatan keluar
+    kemarin kemasan kemasannya kematangan kembali kemerahan kemudian kenangan kendal kendi
+    kenikmatan kenikmatannya kental kenyal kenyal-kenyal kenyang kepala kepedasan kepuasan kerabat
+    keras kerasa keren kerenyahan keringetan kerja kesegaran kesehatan kesukaan ketagihan
+    ketagihannya ketebalan ketentuan keterangan ketersediaan ketika khas khasanah khasiat khasnya
+    khusus khususnya kilat kini kira kira-kira kirim kisah kita kl klasik klaten klathak klo kocok
+    kocokan kok koki kolesterol kombinasi kombo kompleks komplet komplit komposisi konfirmasi
+    konsisten konsumen konsumsi kos kost kota kotak kreasi kresek krn krna ku kuali kualitas
+    kualitasnya kuat kudus kuliah kuliner kulkas kumpul kunyah kupas kurang kurangi kuy kw ladang
+    lagi lagipula lain lainnya laku lalu lama lambat lamongan lampung langit langsung lapar lapisan
+    lapisannya laris laris-manis larut laut layak lebar lebaran lebih lebih-kurang legend legendanya
+    legendaris legit legitnya leher lelah leleh leluhur lembab lembar lembek lembur lembut lembutnya
+    lengkap lengket lesehan lestari level levelnya lewat lezat lezatnya lho libur lidah lihat limpah
+    lingkungan luar lucu ludes lumayan lumer lumeran lumernya lunak lunch lunchbox lupa lusin lv lvl
+    maaf macam macam-macam madiun madura magelang mager magetan mahal mahasiswa mak maka makan
+    makanya makassar makin makmur maknyos maknyus maknyuss maks maksimal maksimum malam malang mama
+    mamah mami mana manado manfaat mang mangkok mangkuk manisnya manja mantab mantabs mantaf mantan
+    mantap mantapnya mantep mantul mari mas masak masih masing masing-masing masuk masukkan matahari
+    matang mateng mau maupun maxi mbah mbak mbok medan medium medok meja melalui melancarkan
+    melayani melegakan melek melekat meleleh melimpah melimpah-ruah melimpahnya meliputi memakai
+    memang memanjakan memanjang memasak memastikan membangkitkan membantu memberi memberikan membuat
+    memenuhi memerlukan memesan memikat memilih memiliki memori memuaskan menambah menarik
+    menawarkan mencari mencegah menciptakan mencoba mendapatkan mendidih menemani menempel menemukan
+    menenangkan mengandalkan mengapa mengembang mengental mengenyangkan menggigit menggiurkan
+    menggoda menggoyang menggugah menggunakan menghadirkan menghangatkan menghasilkan menghilangkan
+    mengurangi mengusir menikmati meningkatkan menit menjadi menjaga menjelang mentari menunggu
+    menurut menyajikan menyatu menyediakan menyeduh menyegarkan menyehatkan menyerap menyerupai
+    menyesal menyesuaikan menyimpan merakyat merasakan merata merdeka mereka meresap meriah mertua
+    merupakan meski meskipun metode mewah mika mika-box milik mimpi min minang minggu minimal
+    minimalis minimum minum mirip modern mohon momen montok mood moodbooster mu muda mudah mulai
+    mulia mulut muncul mungil mungkin murah murni musim nafsu nagih nagihin nagihnya nah nakal nama
+    nambah nampolnya namun nanti natal ndeso nelayan nendang nenek new ngabuburit ngambek ngangenin
+    nganjuk ngantuk ngemil ngeteh ngga nggak ngirit ngopi nih nikmat nikmati nikmatin nikmatnya
+    nilai nomor nongkrong nonton nostalgia note notes nusantara nutrisi nya nyaman nyamleng nyata
+    nyebelin nyemek nyes nyesal nyesel nyess nyus ojol oke olah olahan olahannya oleh oleh-karena
+    oleh-oleh oles om oma ombak ongkir ongkos online opa opsional order ori original orisinal
     otentik oval pacitan pack pada padat paduan pagi pahe pahit pahitnya pajak pak pakde pakek
     palembang paling paling-laris panaskan panci panen pangkong panjang pantai papua pas pas-banget
     pasangan pasar pasti pastinya pawon pecah pecahnya pecinta pegunungan pekalongan pekanbaru pekat
     pekatnya pelajar pelanggan pelayan pelepas pembeli pembelian penasaran penat pencernaan pencinta
-    pendek pengawet pengen penggemar penghangat penikmat penjual penuh penyajian peralatan peras
-    perasa perasaan perdana periode perjalanan perlahan perlu permai pernah perpaduan perporsi
-    persediaan persegi personal pertama pertiwi perut pesan pesanan pesisir pesta petani peternak
-    peternakan petik pewarna piknik pilih pilihan pinggir pinggir-jalan pinggiran pipih pipil piring
-    piringan pisah pke plastik plate po pokoknya pondok ponorogo pontianak populer porsinya potongan
-    pouch ppn praktis prasmanan pre premium prengus pribadi produk produksi profil promo proses puas
-    puasa pula pulang pulau pulen pun punggung punya purnama purwakarta purwokerto pusat qurban rabu
-    racik racikan raja ramadan ramadhan ramah ramai rame rame-rame ramean rantang rapat rapat-rapat
-    rapi rasa rasa-rasa rasakan rasanya rata rating ratu ready recommended reg rejeki rekan rekomen
-    rekomendasi remaja remas rendah rendam rendaman resep resepnya reservasi resto restoran review
-    rezeki ribet rileks rindu ringan ringannya royal ruang rugi rumah rupiah saat sabtu sachet
-    sahabat sahur saji sajian salah salatiga sale samarinda sambil sampai sampe samudera samudra
-    sana sangat sangraian santai santap santap-siang santuy sarat saring satu sawah sayang sayat sbg
-    sdg sdh sdkit seadanya sebab sebagai sebanyak sebelum sebentar sebesar sebox sebuah sebungkus
-    sebutkan secangkir secara sedang sedap sedapnya sedep sederhana sedikit sedotan seduh seduhan
-    seekor segarnya segel segelas segenggam seger seger-seger segera segeralah segerr sehari sehat
-    sehatnya sehingga seikat seimbang seimbangnya sejahtera sejak sejuk sejumlah sekali sekaligus
-    sekarang sekedar sekitar sekolah sekotak selagi selain selalu selama selamat selamat-menikmati
-    selasa selatan selembar selera selera-makan seller seluruh selusin semakin semangat semangkok
-    semangkuk semarang semata sempurna semua semuanya senang sendiri sendirian sendok senin senja
-    sensasi sensasinya sentosa sentuhan senyum sepaket sepasang seperti sepet sepiring sepotong
-    serat serba serbaguna serbuk seri series sering seru servis sesendok sesuai sesuai-selera
-    sesudah sesuka setelah setia setiap setusuk sewaktu sharing shopeefood siang siap siap-masak
-    siap-saji siapa sidoarjo signature sih sikat silahkan silakan simbok simpan simpel sinar
-    singkawang single sini sip sis sisa sisi situ skuy soalnya sob sobat sobek soerabaja soeroboyo
-    solo sore special spesial spesialis spesialnya stamina standar stok stres suapan suasana subang
-    sudah suhu suhu-ruang suka sukabumi sulawesi sultan sumatera sumbawa sumedang sumpit sunda
-    sungai supaya super surabaya suroboyo surut sy syarat syukuran tadi tahan tahan-lama tahun
-    taiwan tajam tak takaran take-away tambahkan tampah tampilan tanah-liat tangan tangerang tanggal
+    pendek pengalaman pengawet pengen penggemar penghangat pengiriman penikmat penjual penting penuh
+    penyajian peralatan peras perasa perasaan perdana periode perjalanan perlahan perlu permai
+    permukaan pernah perpaduan perporsi persediaan persegi personal pertama pertiwi perut pesan
+    pesanan pesisir pesta petani peternak peternakan petik pewarna piknik pilih pilihan pinggir
+    pinggir-jalan pinggiran pipih pipil piring piringan pisah pke plastik plate po pokoknya pondok
+    ponorogo ponti pontianak populer porsinya potongan pouch ppn praktis prasmanan pre premium
+    prengus pribadi produk produksi profil promo proses puas puasa pula pulang pulau pulen pun
+    punggung punya purnama purwakarta purwokerto purworejo pusat qurban rabu racik racikan raja
+    ramadan ramadhan ramah ramai rame rame-rame ramean rantang rapat rapat-rapat rapi rasa rasa-rasa
+    rasakan rasanya rata rating ratu rb ready recommended reg rejeki rekan rekomen rekomendasi
+    remaja remas rendah rendam rendaman resep resepnya reservasi resto restoran review rezeki ribet
+    ribu rileks rindu ringan ringannya royal rp ruang rugi rumah rupiah saat sabtu sachet sahabat
+    sahur saji sajian salah salatiga sale samarinda sambil sampai sampe samudera samudra sana sangat
+    sangraian santai santap santap-siang santuy sanur sarat saring satu savana sawah sayang sayat
+    sbg sdg sdh sdkit seadanya sebab sebagai sebanyak sebelum sebentar sebesar sebox sebuah
+    sebungkus sebutkan secangkir secara sedang sedap sedapnya sedep sederhana sedikit sedotan seduh
+    seduhan seekor segarnya segel segelas segenggam seger seger-seger segera segeralah segerr sehari
+    sehat sehatnya sehingga seikat seimbang seimbangnya sejahtera sejak sejarah sejuk sejumlah
+    sekali sekaligus sekarang sekedar sekitar sekolah sekotak selagi selain selalu selama selamat
+    selamat-menikmati selanjutnya selasa selatan selembar selera selera-makan selesai seller seluruh
+    selusin semakin semangat semangkok semangkuk semarang semata sementara sempurna semua semuanya
+    senang sendiri sendirian sendok sengaja senin senja sensasi sensasinya sentosa sentuhan senyum
+    sepaket sepasang sepenuh sepenuhnya seperti sepet sepiring sepotong serat serba serbaguna serbuk
+    seri series sering seru servis sesendok sesuai sesuai-selera sesudah sesuka setara setelah setia
+    setiap setusuk sewaktu sharing shopeefood siang siap siap-masak siap-saji siapa sibuk sidoarjo
+    signature sih sikat silahkan silakan simbok simpan simpel sinar singkawang single sini sip sis
+    sisa sisi situ skuy soalnya sob sobat sobek soerabaja soeroboyo solo sore special spesial
+    spesialis spesialnya stamina standar stok stres suapan suasana subang sudah suhu suhu-ruang suka
+    sukabumi sulawesi sultan sumatera sumbawa sumber sumedang sumpit sunda sungai supaya super
+    surabaya suroboyo surut sy syarat syukuran tadi tahan tahan-lama tahap tahun taiwan tajam tak
+    takaran take-away tambahkan tampah tampil tampilan tanah-liat tangan tangerang tanggal
     tanggal-tua tangkai tangkapan tanpa-lemak tanpa-msg tanpa-pengawet tante tanya tapi tasik tawa
     tawar tdk tebal tebalnya tebel teflon tegal tek-tek teknik teko tekstur telah teman temanggung
-    temani tempat tempo temurun tengah tentang tentram tentu tepat terakhir terasa terbaik terbang
-    terbaru terbatas terbuat tercampur terdiri terenak terfavorit tergantung tergurih terhadap
-    terima terimakasih terjamin terjangkau terjual terkenal terlalu terlaris termurah terpedas
-    terpercaya terpilih terpisah tersebut tersendiri terserah terus terutama tetangga tetap tetapi
-    teteh tetes thinwall thuthuk tiap timbangan timur tinggal tinggi tingkat tipis tiriskan tisu
-    tmbh toko top toples toraja total tp tradisional tray trending trenggalek trus tsb tua tuang
-    tuban tubuh tuh tukar tulang tulis tulungagung tumpah tunggu tungku turun turun-temurun tutuk
-    uda udah udh uenak uht ujung ukuran ulang ulasan ultah umum umumnya unggul unggulan ungu uni
-    unik untk untuk untung utama utara utk utuhan varian variasi versi viral vitamin wadah wah wajan
-    wajannya wajib waktu walau walaupun wangi wanginya warisan warna waroeng warteg warung weekend
-    windu wong wonogiri wonosobo wow wuenak xl ya yaa yah yaitu yakni yang yg yogya yogyakarta yuk
-    yummi yummy zaman
+    temani tempat tempo temurun tengah tentang tentram tentu tepat tepi terakhir terasa terbaik
+    terbang terbaru terbatas terbuat tercampur tercipta tercium terdiri terenak terfavorit
+    tergantung tergurih terhadap terima terimakasih terjamin terjangkau terjual terkenal terlalu
+    terlaris termurah terpedas terpercaya terpilih terpisah tersebut tersembunyi tersendiri terserah
+    tertutup terus terutama tetangga tetap tetapi teteh tetes thinwall thuthuk tiap timbangan timur
+    tinggal tinggi tingkat tipis tiriskan tisu tmbh toko top toples toraja total tp tradisional tray
+    trending trenggalek trus tsb tua tuang tuban tubuh tuh tukar tulang tulis tulungagung tumpah
+    tunggu tungku turun turun-temurun tutuk tutup uda udah udh uenak uht ujung ukuran ulang ulasan
+    ultah umum umumnya unggul unggulan ungu uni unik untk untuk untung utama utara utk utuhan varian
+    variasi versi viral vitamin wadah wah wajan wajannya wajib waktu walau walaupun wangi wanginya
+    warisan warna waroeng warteg warung weekend windu wong wonogiri wonosobo wow wuenak xl ya yaa
+    yah yaitu yakni yang yg yogya yogyakarta yuk yummi yummy zaman

@@ -51,7 +51,7 @@ words:
   warm: 온 따뜻한 뜨거운 뜨겁게
   homemade: 수제 손
   mixed: 모듬 모둠 믹스 비빔 삼합
-  sliced: 슬라이스 저민 저며
+  sliced: 슬라이스 저민 저며 편
   shredded: 채
   minced: 다진 다져 갈아
   diced: 큐브 깍둑
@@ -59,7 +59,7 @@ words:
   green: 그린 청 초록
   white: 화이트 백 흰 하얀 하양
   black: 블랙 흑 검은 검정 까만
-  yellow: 노랑 옐로우
+  yellow: 노랑 옐로우 노란
   fillet: 순살 통살 휠렛 필렛 필레
   breast: 가슴살
   leg: 다리 다리살 싸이 북채 장각
@@ -87,7 +87,7 @@ words:
   drinks: 음료 음료수 주류 커피 주스 에이드 논커피 전통주 전통차
   small: 소 스몰사이즈
   triple: 트리플
-  mashed: 으깬 으깨어
+  mashed: 으깬 으깨어 으깸
   shape: 말이 롤 타워 복주머니 솔방울
   inches: 인치
   bakery: 베이커리
