@@ -73,13 +73,16 @@ export function createListedReader({ indexOf, grammar, loansOf }) {
 
   function lookUp(key, { text, script, lang, words, asSpaced }, context) {
     const isSpacedSo = ({ folded }) => folded.length - key.length === words - 1;
+    // Words are not joined into one that says nothing: Italian "di vino" is no "divino".
+    const mayBeRespaced = ({ meaning }) =>
+      key.length >= SHORTEST_RESPACED && !asSpaced && (words === 1 || meaning.kind !== 'filler');
     const entries = indexOf(script)
       .terms.get(key)
       ?.filter(
         (entry) =>
           (!lang || entry.lang === lang) &&
           !(words > 1 && context.accented && namesAnotherFood(text, entry)) &&
-          ((key.length >= SHORTEST_RESPACED && !asSpaced) || isSpacedSo(entry)),
+          (isSpacedSo(entry) || mayBeRespaced(entry)),
       );
     if (!entries?.length) return undefined;
     const reading = chooseReading(entries, { text, script, inflected: Boolean(lang) }, context);

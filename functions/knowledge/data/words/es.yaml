@@ -83,7 +83,7 @@ words:
   marinated: marinado adobado macerado adobo en-adobo adobao
   caramelised: caramelizado acaramelado
   mashed: puré machacado martajado majado
-  pickled: encurtido
+  pickled: encurtido en-conserva
   salted: salado curado
   dried: seco deshidratado
   spicy: picante
@@ -102,7 +102,7 @@ words:
   green: verde
   white: blanco
   black: negro
-  yellow: amarillo
+  yellow: amarillo amarillos
   fillet: filete suprema cogote tarantelo morrillo lomitos lomos-de
   breast: pechuga
   leg: muslo pierna
@@ -154,116 +154,119 @@ words:
   filler: >-
     abajo abierto abuela abuelo abundante acabado acompaña acompañado acompañar activado actual
     además adentro aderezado adicional adornado adultos afrutado agotar agradable agregado agregar
-    ahí ahora aire ajeno ajustado alavés albañil alegre alegría alemán aleta algo alguno alicantino
-    alimentado alimento aliñado aliñao allí alma almería almeriense alpujarra alpujarreño alrededor
-    alta alto altura amante ambas ambos amigo amor amplio ampurdanés añadido anafre anaranjado
-    ancestral anda andalucía andino añejo anímate año anoche antelación antequera antequerano antes
-    antiguo antojo anzuelo aparecen aparte apenas apetece apetecible apetito apetitoso apilado
-    aplastada aplastado aportan aprox aproximadamente aquel aquella aquello aquí aragonés árbol
-    arequipeño arma armar aroma aromático aromatizado arriba arte artesanal artesano asador así
-    asomando aspecto asturiano asturias atardecer atemperado atención aterciopelado atrévete
-    atrevido aún aunque auténtico autóctono autor aventura ávila ayer azul bahía baja bajo balance
-    bañado barbate barra barril barrio barro base bastante bastón batida bebé beber bello bellota
-    berciano bestia betanzos bien bienvenido bierzo bilbaíno blando bodega bolsa borde bosque bote
-    botella brasero braza breve breves brillante brindis brutal buen bueno buenos burbuja burbujas
-    burgalés burgos buscas caballeros cabe cabrona cachondo cada cádiz cafeína caída caja calanda
-    calentito calidad cálido calle cama cambiar cambio camino campeón campesino campo canalla
-    canario canoa cantabria cantábrico cántabro cantidad capa capitán capturado carácter
-    característico carbón cariño carretillero carril carrito casa cáscara caserío casi caso
-    castellano castillo castiza categoría cazuela cebo cedeira ceniza centro cerca cerrado chef
-    chiclana chipionero chiquito chiringuito chispa chorreón chorrito chorro chula cielo cilindro
-    cita ciudad claro clásico cliente cocción coche cocina cocinado cocinamos cocinar cocinero
-    colocado color colorido comal combina combinación combinar combo come cómelo comensal comer
-    comes comienzo como cómo compañía comparte compartir complejidad complejo completo compuesto
-    común concentración concentrado condimentado conejero confitado congelado conil conileño
-    conjunto conoce conocer conocido conquistar consentido consistencia contraste contundente
-    convento corazón córdoba cordobés coronado coronas corral cortada cortadas cortado cortados
-    cortar corte cortesía corteza cortijo corto cosa cosecha costa costeño costero costrita crea
-    creación creado crear creativo criado crianza cristalino cuadrito cual cuál cualquier cualquiera
-    cuando cuánto cubeta cubierto cubos cuchara cuchillo cuenco cuentos cuerpo cuidado
-    cuidadosamente culminado cultivado cultivo cuña curación curioso cuyo da daditos dados dar
-    debajo decidir deconstruido decorado degusta degustación dehesa deja dejar dejará déjate delgado
-    delicadamente delicado delicioso demandado demás denia denominación dentro derivados derretido
-    desalado descubre descubrir descuento desde desea deseado deseo desespinado desgranado
-    deshuesado despacio después destacado detalle día diamante diariamente diario diente dieta
-    diferente dipear directamente directo disfruta disfrutar disfrutarás disponibilidad dispuesto
-    distinto diverso divertido divino doblado domicilio domingo don doña donde donostiarra dorado
-    duende dulzor dúo durante duro ecológico económico edición ejecutivo elaboración elaborado
-    elaborar elección elegante elegido elegir elige elijas ella ellos emblemático empapado
-    empapelado empezar en-polvo enamorar encanta encantar encantará encanto encargo encima encina
-    encontrar endulzado energía enlatado enorme entero entonces entrar entre entrega envase envío
-    envuelto época equilibrado equilibrio era eres es esa escamas escoge escoger escogido escurrido
-    ese esencia esencial eso especiado especial especialidad especialmente espectacular espejo
-    espeso espinas espolvoreado espolvorear esponjoso esta está estaba estación estamos están estar
-    este estero estilo esto estos estoy estrella estructura estructurado euros exacto excelencia
-    excelente exclusivo exigentes existencias exótico experiencia exprés exprimido exquisito
-    exterior extra extracto extremadura extremeño extremo fácil falta faltar familia famoso favor
-    favorito feliz festivos filtrar fin final finamente finca finísimo fino firme flaco flambeado
-    flameado flor flores fogón fonda forma formato fórmula fragante freidora frescura fresquito
-    frisona frutal fue fuego fuente fuera fuerte fundido fusión gaditano gajo gajos galicia gallego
-    gama ganador ganadora ganas garantizado garrucha gas generoso genial gente genuino gigantesco
-    gocha golosa gorda gordo gota gourmet gracias grados gran granadino granate granel granja
-    granjera granos grasa gratis grueso grupo grupos guarnecido guarnición guarra güero guijuelo
-    guiño gusta gustan gustar gustará gusto gustos ha haber había hace hacemos hacen hacer hacienda
-    hago hambre han hasta hay hecho hemos hermoso héroes herreño hierro hilo historia hizo hogar
-    hoja homenaje hora horario horas horno hoy huelva huerta huertano huerto hueso humilde humo
-    ibérico ibicenco ideal igual imagen imperdible importado imprescindible impresionante incluido
-    incluso incomparable inconfundible increíble individual infaltable infierno informal infusionado
-    ingredientes inigualable inmejorable innovador inolvidable insignia inspirado instantáneo
-    insuperable integral intensidad intenso interior interpretación invento invierno invitados ir
-    irrepetible irresistible isleño iva jabugo jaén jamás jardín jarra jerezana jiennense joven joya
-    jueves jugosidad jugoso junto justo kilo laborables labriego lado lámina largo lascas lata le
-    lebaniego lecho legendario leña leñador lentamente lento león leonés les libre libro ligado
-    ligeramente ligero limitado limpio línea líquido lista listo llama llanero llega lleno lleva
-    llevan llevar lluvia loca local lodosa loncha lonja lote luego lugar lujo luna lunes macareno
-    madera madre madrileño maduración madurado maduro maestro magnífico mala málaga malagueño
-    mallorquín malo mamá mañana mancha mancharse manera mano maño maragato maravilla marca marcado
-    marino marismas marmoleo marqués martes martín más matanza matices maxi máximo mayor medallón
-    mediano medida mediodía mediterráneo mega mejor meloso menor menorquín menos mensual mercado
+    águila ahí ahora aire ajeno ajustado alavés albañil alegre alegría alemán aleta algo alguno
+    alicantino alimentado alimento aliñado aliñao allí alma almería almeriense alpujarra alpujarreño
+    alrededor alta alto altura amante ambas ambos amigo amor amplio ampurdanés añadido anafre
+    anaranjado ancestral anda andalucía andes andino añejo anímate año anoche antelación antequera
+    antequerano antes antiguo antojo anzuelo aparecen aparte apenas apetece apetecible apetito
+    apetitoso apilado aplastada aplastado aportan aprox aproximadamente aquel aquella aquello aquí
+    aragonés árbol arequipeño arma armar aroma aromático aromatizado arriba arte artesanal artesano
+    asador así asomando aspecto asturiano asturias atardecer atemperado atención aterciopelado
+    atrévete atrevido aún aunque auténtico autóctono autor aventura ávila ayer azul bahía baja bajo
+    balance bañado bárbaro barbate barra barril barrio barro base bastante bastón batida bebé beber
+    bello bellota benito berciano bestia betanzos bien bienvenido bierzo bilbaíno blando bodega
+    bolsa borde bosque bote botella brasero braza breve breves brillante brindis brutal buen bueno
+    buenos burbuja burbujas burgalés burgos buscas caballeros cabe cabrona cachondo cada cádiz
+    cafeína caída caja calanda calentito calidad cálido calle cama cambiar cambio camino campeón
+    campesino campo canalla canario canoa cantabria cantábrico cántabro cantidad capa capitán
+    capturado carácter característico carbón cariño carretillero carril carrito casa cáscara caserío
+    casi caso castellano castillo castiza categoría cazuela cebo cedeira ceniza centro cerca cerrado
+    chef chiclana chipionero chiquito chiringuito chispa chorreón chorrito chorro chula cielo
+    cilindro cita ciudad claro clásico cliente cocción coche cocina cocinado cocinamos cocinar
+    cocinero colinas colocado color colorido comal combina combinación combinar combo come cómelo
+    comensal comer comes comienzo como cómo compañía comparte compartir complejidad complejo
+    completado completo compuesto común concentración concentrado condimentado conejero confitado
+    congelado conil conileño conjunto conoce conocer conocido conquistar consentido conservan
+    consistencia contraste contundente convento corazón córdoba cordobés coronado coronas corral
+    cortada cortadas cortado cortados cortan cortando cortar corte cortesía corteza cortijo corto
+    coruña cosa cosecha costa costeño costero costrita crea creación creado crear creativo criado
+    crianza cristalino cuadrito cual cuál cualquier cualquiera cuando cuánto cubeta cubierto cubos
+    cuchara cuchillo cuenco cuentos cuerpo cuidado cuidadosamente culminado cultivado cultivo cuña
+    curación curioso cuyo da daditos dados dar debajo decidir deconstruido decorado degusta
+    degustación dehesa deja dejar dejará déjate delgado delicadamente delicado delicioso delirio
+    demandado demás denia denominación dentro derivados derretido desalado descubre descubrir
+    descuento desde desea deseado deseo desespinado desgranado deshuesado despacio despertado
+    después destacado detalle día diamante diariamente diario diente dieta diferente dipear
+    directamente directo disfruta disfrutar disfrutarás disponibilidad dispuesto distinto diverso
+    divertido divino doblado domicilio domina domingo don doña donde donostiarra dorado duende
+    dulzor dúo durante duro ecológico económico edición ejecutivo elaboración elaborado elaborar
+    elección elegante elegido elegir elige elijas ella ellos emblemático empapado empapelado empezar
+    en-polvo enamorar encanta encantar encantará encanto encargo encima encina encontrar endulzado
+    energía enlatado enorme entero entonces entrar entre entrega envase envío envuelto época
+    equilibrado equilibrio era eres es esa escamas escoge escoger escogido escondida escondido
+    escurrido ese esencia esencial eso especiado especial especialidad especialmente espectacular
+    espejo espeso espinas espolvoreado espolvorear esponjoso esta está estaba estación estamos están
+    estar este estero estilo esto estos estoy estrella estructura estructurado euros exacto
+    excelencia excelente exclusivo exigentes existencias exótico experiencia exprés exprimido
+    exquisito exterior extra extracto extremadura extremeño extremo fácil falta faltar familia
+    famoso favor favorito feliz festivos filtrar fin final finamente finca finísimo fino firme flaco
+    flambeado flameado flor flores fogón fonda forma formato fórmula fragante freidora frescura
+    fresquito frisona frutal fue fuego fuente fuera fuerte fundido fusión gaditano gajo gajos
+    galicia gallego gama ganador ganadora ganas garantizado garrucha gas generoso genial gente
+    genuino gigantes gigantesco gocha golosa gorda gordo gota gourmet gracias grados gran granadino
+    granate granel granja granjera grano granos grasa gratis grueso grupo grupos guarnecido
+    guarnición guarra güero guijuelo guiño gusta gustan gustar gustará gusto gustos ha haber había
+    hace hacemos hacen hacer hacienda hago hambre han hasta hay hecho hemos hermoso héroes herreño
+    hierro hilo historia hizo hogar hoja homenaje hora horario horas horno hoy huelva huerta
+    huertano huerto hueso humilde humo ibérico ibicenco ideal igual imagen imperdible importado
+    imprescindible impresionante incluido incluso incomparable inconfundible increíble individual
+    infaltable infierno informal infusionado ingredientes inigualable inmejorable innovador
+    inolvidable insignia inspirado instantáneo insuperable integral intensidad intenso interior
+    interpretación invento invierno invitados ir irrepetible irresistible isleño iva jabugo jaén
+    jamás jardín jarra jerezana jiennense joven joya jueves jugosidad jugoso junto justo kilo
+    laborables labriego lado lagos lámina largo lascas lata le lebaniego lecho legendario leña
+    leñador lentamente lento león leonés les libre libro ligado ligeramente ligero limitado limpio
+    línea líquido lista listo llama llanero llega lleno lleva llevan llevar lluvia loca local lodosa
+    loncha lonja lote lucía luego lugar lujo luna lunes macareno madera madre madrileño maduración
+    madurado maduro maestro magnífico mala málaga malagueño mallorquín malo mamá mami mañana mancha
+    mancharse manera mano maño maragato maravilla marca marcado mares marino marismas marmoleo
+    marqués marrón martes martín más matanza matices maxi máximo mayor medallón mediano medida
+    mediodía mediterráneo mega mejor meloso menor menorquín menos mensual mera meramente mercado
     mérito mes mesa meses mesón metate mezcla mezclado mezclar mezquite mi mientras miércoles mil
     milpa mineralidad mínimo minuto mío miranda mismo mitad mítica mítico módena moderno modo mojado
-    molde momento monta montaña montañés montar monte morado mordida motril mozárabe mucho mundo
-    murcia murciano muy nacional nada napado nariz nativo natural navarra navarro navideño necesario
-    negocio new-york ningún ninguna nivel noble noche nombre normal norte norteño nos nosotros nota
-    novedad nuestro nuevo nunca nutritivo ocasión oeste oferta ofrece ofrecemos ojo olivo olla olor
-    onubense orden orgánico origen original oro oscuro otoño otro pack paga pago país paisana pajizo
-    palacio paladar palamós pálido palmero pamplonica papelón paquete par para pareja parte partido
-    pasando pasiego pasión paso patagónico patrón pazo peculiar pedazo pedido pedir pedroches pelado
-    pelín pellizco penca pensado peor peques perder perfección perfectamente perfecto perfumado
-    perfume perlas pero personal personalizado peso pet picotear pide pídela pídelo piedra piel
-    pierdas pies pija pintada pirenaico pirineo piso pisos pizca placer planchado planta platillo
-    plato playa poco podéis podemos poder podrás polvo pon pone ponemos poner popular poquito por
-    porción porque potente potera práctico precio preferencia preferido prehispánico premiado
-    premium prensado preparación preparado preparamos preparar presentación presentado presentar
-    previamente primavera primer primera probado probar procedente proceso producto profundidad
-    profundo promo promoción pronto propio propuesta protagonista proteína proximidad prueba
-    pruébala pruébalo pueblerina pueblo puede pueden puedes puedo puerto pues pulpa pulpas puñado
-    punta punto puro pvp que queda queréis querer queretano querido quien quieras quieres quiero
-    quita quitar quizá rabioso ración raíz rallado ralladura rama ranchero rancho rápido rayado raza
-    real realmente rebanada rebosante receta recién recipiente recoger recogido recomendación
-    recomendado recuerdo redonda redondas redondo reducción reducido reducir referencial refinado
-    reflejos refrescante regado regalo regio región regional regular reinterpretación rematado
-    removido reparto repetir repetirás repostería requemado reserva resistir restaurante resto
-    resultado retinto rey ría rica ricas rico rígido rincón río riojano riquísimo ritual roble roca
-    rociado rodaja rojizo roma ronda rondeño rosa rosado roteño rubí rubia rueda rústico sábado sabe
+    molde momento monta montaña montañés montar monte morado mordida motril mozárabe mucho muero
+    mundo murcia murciano muy nacional nada napado nariz nativo natural navarra navarro navideño
+    necesario negocio new-york ningún ninguna nivel noble noche nombre normal norte norteño nos
+    nosotros nota novedad nuestro nuevo nunca nutritivo ocasión oeste oferta ofrece ofrecemos ojo
+    olivo olla olor onubense orden orgánico origen original oro oscuro otoño otro pack paga pago
+    país paisana pajizo palacio paladar palamós pálido palmero pamplonica papelón paquete par para
+    pareja parte partido pasando pasiego pasión paso patagónico patrón pazo pecados peculiar pedazo
+    pedido pedir pedroches pelado pelín pellizco penca pensado peor peques percibe perder perfección
+    perfectamente perfecto perfumado perfume perlas pero personal personalizado pesados pescadores
+    peso pet picotear pide pídela pídelo pides piedra piel pierdas pies pija pino pintada pintado
+    pirenaico pirineo piso pisos pizca placer planchado planta platillo plato playa poco podéis
+    podemos poder podrás polvo pon pone ponemos poner popular poquito por porción porque potente
+    potera práctico precio preferencia preferido prehispánico premiado premium prensado preparación
+    preparado preparamos preparar presentación presentado presentar prestigio previamente primavera
+    primer primera primitiva probado probar procedente proceso producto profundidad profundo promo
+    promoción pronto propio propuesta protagonista proteína proximidad prueba pruébala pruébalo
+    pueblerina pueblo puede pueden puedes puedo puerto pues pulpa pulpas puñado punta punto puro pvp
+    que queda queréis querer queretano querido quien quieras quieres quiero quita quitar quizá
+    rabioso ración raíz rallado ralladura rama ramas ranchero rancho rápido raras rayado raza real
+    realmente rebanada rebosante receta recién recipiente recoger recogido recomendación recomendado
+    recuerdo redonda redondas redondo reducción reducido reducir referencial refinado reflejos
+    refrescante regado regalo regio región regional regular reinterpretación rematado removido
+    reparto repetir repetirás repostería requemado reserva resistir restaurante resto resultado
+    retinto rey ría rica ricas rico rígido rincón río riojano riquísimo ritual roble roca rociado
+    rodaja rojizo roma ronda rondeño rosa rosado roteño rubén rubí rubia rueda rústico sábado sabe
     saber sabes sabor saborea saborear saborizado sabrosísimo sabroso saciante sacromonte sala
-    salamanca sale salinidad salir salmantino salmuera salpicado salpimentado salseado salud
-    saludable salvaje sanlúcar sanluqueño sano santo santoña sarmiento sartenecita satisfacer
-    sazonado se sea sedoso segovia segoviano según segureño seguro selección seleccionado selecto
-    selva semana semanal semidulce sencillo señor sensación ser será serranía servicio servido
-    servimos servir servirse sevilla sevillano si sido siempre siendo siguiente silvestre similar
-    simmental simple sino sirve sirven smasheada soasado sobra sobremesa sofisticado sois sol sola
-    solamente soles solicitado solo somos son sonorense soplete sopleteado soria soriano
+    salamanca sale salinidad salir salmantino salmuera salpicado salpimentado salseado saltando
+    saltar salud saludable salvaje sanlúcar sanluqueño sano santo santoña sarmiento sartenecita
+    satisfacer sazonado se sea sedoso segovia segoviano según segureño seguro selección seleccionado
+    selecto selva semana semanal semidulce sencillo señor sensación ser será serranía servicio
+    servido servimos servir servirse sevilla sevillano si sido siempre siendo siguiente silvestre
+    similar simmental simple sino sirve sirven smasheada soasado sobra sobremesa sofisticado sois
+    sol sola solamente soles solicitado solo somos son sonorense soplete sopleteado soria soriano
     sorprendente sorprender sostenible su suave suavemente sublime suculento suelto suficiente suma
     súper superior supl sur sureño sus sutil suya suyas suyo taberna tal talento tallo tamaño
     también tampoco tan taninos tanto tapado taquería tarde tarifa tarifeño tarro tasca taza técnica
     tejana temperatura temporada temprano tenemos tener tengo tenía tercer terminado terminamos
     terminar término ternura terraza teruel texano textura tía tibio tiempo tienda tiene tienen
     tierno tierra tío típico tipo tirita todavía todo toledano tolosa toma toman tomar tome toque
-    total totalmente trabado tradición tradicional trae traer traído tras tratar trevélez trianero
-    trilogía trinchado trío triturado trocito tronco tropical trozo truco tu tubo tudela tus tuyo
-    último unas único unión unos untada untado untuosa untuoso usamos usted va vago valencia
-    valenciano valientes valle valor vamos vaquera variar varias variedad varios vas vasco vaso vaya
-    veces velo ven vendido vendimia venido venir venta vera veracruzano verano verdad verdadero
-    verdoso vez viaje viciosa vida viejo viene vienen viernes violáceo violeta virgen viruta viva
-    vive vivo volver vos vuelta vuestro xl xxl ya yankee yaya zamora zona
+    toros total totalmente trabado tradición tradicional trae traer traído tras tratar trevélez
+    trianero trilogía trinchado trío triturado trocito tronco tropical trozo truco tu tubo tudela
+    tus tuyo último unas único unión unos untada untado untuosa untuoso usamos usted va vago
+    valencia valenciano valientes valle valor vamos vaquera variar varias variedad varios vas vasco
+    vaso vaya veces velo ven vendido vendimia venido venir venta vera veracruzano verano verdad
+    verdadero verdoso vez viaje viciosa vida viejo viene vienen viernes violáceo violeta virgen
+    viruta viva vive vivo volver vos vuelta vuestro xl xxl ya yankee yaya zamora zona
