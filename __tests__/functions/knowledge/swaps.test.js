@@ -166,6 +166,9 @@ describe('clipped words', () => {
     ['en: Black Bean Dishes > Chicken', 'soy'],
     ['en: Sweet & Sour > King prawn', 'gluten shellfish'],
     ['en: Sours > Bourbon', 'egg'],
+    ['en: Sake carpaccio', 'fish'],
+    ['ru: Филадельфия', 'fish dairy'],
+    ['ru: Какао', 'dairy'],
   ]);
 });
 

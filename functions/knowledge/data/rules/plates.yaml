@@ -217,8 +217,8 @@ beside:
   soy: { means: soy milk, course: drink }
   korean fried chicken: { means: chicken, dishes: [curry, masala curry, pad thai, pasta dish, burrito, quesadilla, taco, fried rice, risotto, kebab, steak, soup] }
   coconut shrimp: { means: shrimp, dishes: [curry, masala curry, thai curry, soup, stew, ceviche] }
-  sake: &salmon { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll, temaki, gunkan] }
-  milkshake: *salmon
+  sake: { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll, vegetable sushi roll, temaki, gunkan, carpaccio, tartare, tataki, teriyaki, onigiri, donburi, poke bowl] }
+  milkshake: { means: salmon, dishes: [sushi, nigiri, maki, sashimi, sushi roll, temaki, gunkan] }
 
 # A drink and a dish that go by one name. The section or the description tells which is meant.
 namesakes:
@@ -237,6 +237,9 @@ standsFor:
   - { words: [순살], means: korean fried chicken, after: [sauce, topping, honey, garlic] }
   - { words: [krém, krem], langs: [cs, pl], means: cream soup, after: [vegetable, potato, sweet potato, legume] }
   - { words: [какао, kakao, κακάο], langs: [cs, pl, de], means: hot chocolate, alone: true }
+  - { words: [филадельфия, філадельфія], means: philadelphia roll, alone: true }
+  - { words: [рулет], means: swiss roll, after: [fruit, sweet, tree nut] }
+  - { words: [фри, фрі], means: french fries, alone: true }
   - { words: [mimosa], langs: [en, fr], means: egg, after: [vegetable] }
   - { words: [cob, cobs], means: filled roll, after: [protein, cheese, cured meat, french fries] }
   - { words: [chili, chilli], means: chili con carne }
