@@ -16,6 +16,8 @@ inflection:
     bases: ka
   - endings: cie
     bases: t ta to
+  - endings: ik iki ikiem ikami
+    bases: '-'
   - endings: dze
     bases: ga
   - endings: czek czki czka czku czkiem czkow czkami
