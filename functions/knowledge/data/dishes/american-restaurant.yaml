@@ -940,3 +940,22 @@ dishes:
     defining: mock meat 110
     usual: breadcrumbs 25, wheat flour 10, vegetable oil 16
     names: { en: vegan chicken nuggets | vegan chicken tenders | vegan chicken strips }
+
+  salt potatoes:
+    course: side
+    method: boiled
+    defining: potato 190, salt 3
+    usual: butter 18
+
+  chicken french:
+    course: main
+    method: pan-fried
+    main: chicken breast
+    defining: chicken breast 180, francese coating 90
+    usual: vegetable oil 12, sherry 20
+
+  west indies salad:
+    course: starter
+    defining: crab 110, onion 30
+    usual: vegetable oil 14, cider vinegar 15, salt 1
+    occasional: cracker

@@ -650,7 +650,7 @@ dishes:
     defining: clam 55, tomato 110
     usual: fish stock 130, potato 55, celery 18, onion 20, bacon 8
     occasional: wheat flour
-    names: { en: manhattan soup | manhattan chowder | rhode island clam chowder | red chowder }
+    names: { en: manhattan soup | manhattan chowder | rhode island clam chowder | red chowder | minorcan chowder | minorcan clam chowder }
 
   chowder:
     course: soup

@@ -229,7 +229,7 @@ dishes:
     method: baked
     defining: chicken breast 180, barbecue sauce 55
     usual: back bacon 40, cheddar 40, french fries 200
-    names: { en: hunters chicken | bbq chicken melt }
+    names: { en: hunters chicken | bbq chicken melt | chicken new yorker | new yorker chicken }
 
   lancashire hotpot:
     course: main
@@ -722,7 +722,7 @@ dishes:
     method: deep-fried
     defining: langoustine 95, breading 62
     usual: vegetable oil 22, tartar sauce 28
-    names: { en: whitby scampi | scampi bites | scampi tails }
+    names: { en: whitby scampi | scampi bites | scampi tails | wholetail }
 
   fish finger sandwich:
     course: main

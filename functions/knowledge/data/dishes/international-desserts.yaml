@@ -229,7 +229,7 @@ dishes:
     generic: true
     usual: cookie dough 60, oats 12, chocolate chips 12
     occasional: pecan, walnut, peanut, coconut
-    names: { en: cookie bar | date square | crumb bar | crumble bar | crumble slice | dream bar | gooey bar | chess bar | raspberry bar | fruit bar | fig bar | date bar | apple bar | berry bar | caramel bar | toffee bar | cheesecake bar | chocolate square | fruit slice | date slice | coconut slice | jam bar | cranberry bar | oatmeal bar }
+    names: { en: cookie bar | date square | crumb bar | crumble bar | crumble slice | dream bar | gooey bar | chess bar | raspberry bar | fruit bar | fig bar | date bar | apple bar | berry bar | caramel bar | toffee bar | cheesecake bar | chocolate square | fruit slice | date slice | coconut slice | jam bar | cranberry bar | oatmeal bar | tan square }
 
   quick bread:
     course: dessert

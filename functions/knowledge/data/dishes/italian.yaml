@@ -1126,7 +1126,7 @@ dishes:
     english: ricotta shell pastry
     defining: wheat flour 36, ricotta 32
     usual: lard 14, semolina 9, sugar 15, egg 6, candied fruit 5
-    names: { it: sfogliatelle | sporcamuss | sporcamussi | coda d'aragosta | code di aragosta | santarosa | aragostine, ja: スフォリアテッラ }
+    names: { it: sfogliatelle | sporcamuss | sporcamussi | coda d'aragosta | code di aragosta | santarosa | aragostine, ja: スフォリアテッラ, en: lobster tail pastry }
 
   zeppole:
     course: dessert

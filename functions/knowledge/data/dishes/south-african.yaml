@@ -112,3 +112,9 @@ dishes:
     defining: cornmeal 45, water 120, cheddar 30
     usual: cream 30, tomato 45, bacon 15, onion 15, salt 1
     names: { en: pap tart }
+
+  melkkos:
+    course: dessert
+    defining: milk 240, wheat flour 28
+    usual: butter 10, sugar 14, cinnamon 0.5
+    occasional: egg

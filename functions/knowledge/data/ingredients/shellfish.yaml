@@ -71,7 +71,7 @@ spiny lobster:
   is: lobster
   usda: 172009
   per100g: { kcal: 143, protein: 26.4, carb: 3.1, fat: 1.9, fibre: 0, sugar: 0, sodium: 227 }
-  names: { en: rock lobster | langouste | slipper lobster | moreton bay bug | balmain bug | ise ebi | bay bug | bug tail | bug meat | bugs, es: santiaguiño, fr: langouste | cigale de mer, it: aragosta | aragostella | batti batti | magnosa | cicala greca, de: languste, pt: cavaco | cavaquinha, nl: langoest, sv: langust, pl: langusta, cs: langusta, ru: лангуст, uk: лангуст, bg: лангуста, el: κολοχτύπα | κωλοχτύπα, tr: böcek ıstakozu | böcek | deniz böceği, ar: أم الروبيان, he: לובסטר קוצני, hi: रॉक लॉबस्टर, th: กุ้งมังกร | กั้งกระดาน, vi: tôm hùm bông | tôm mũ ni | bọ biển, id: udang barong, ms: udang kipas, zh: 澳龙 | 青龙仔 | 小青龙, ja: 伊勢海老 | 伊勢えび | イセエビ, ko: 닭새우 }
+  names: { en: rock lobster | langouste | slipper lobster | moreton bay bug | balmain bug | ise ebi | bay bug | bug tail | bug meat | bugs | cray, es: santiaguiño, fr: langouste | cigale de mer, it: aragosta | aragostella | batti batti | magnosa | cicala greca, de: languste, pt: cavaco | cavaquinha, nl: langoest, sv: langust, pl: langusta, cs: langusta, ru: лангуст, uk: лангуст, bg: лангуста, el: κολοχτύπα | κωλοχτύπα, tr: böcek ıstakozu | böcek | deniz böceği, ar: أم الروبيان, he: לובסטר קוצני, hi: रॉक लॉबस्टर, th: กุ้งมังกร | กั้งกระดาน, vi: tôm hùm bông | tôm mũ ni | bọ biển, id: udang barong, ms: udang kipas, zh: 澳龙 | 青龙仔 | 小青龙, ja: 伊勢海老 | 伊勢えび | イセエビ, ko: 닭새우 }
 
 crayfish:
   is: crustacean
