@@ -64,6 +64,7 @@ export function textOf(pieces, field, { marks, vocabulary }) {
 export function itemOf({ pieces, section }, context) {
   const figures = pieces.flatMap((piece) => piece.figures);
   const { printed, claims, unexplained } = context.marks.read(pieces);
+  const choices = section.choices?.length > 0 && `Choice of ${section.choices.join(' or ')}`;
   const energy = figures.find(({ kind }) => kind === 'energy');
   return {
     name: textOf(pieces, 'name', context),
@@ -71,7 +72,9 @@ export function itemOf({ pieces, section }, context) {
     description: textOf(pieces, 'description', context),
     section: textOf(section.pieces, 'heading', context),
     lang: languageOf(inField(pieces, 'name'), context.sourceLang),
-    note: [textOf(section.pieces, 'note', context), context.warning].filter(Boolean).join('. '),
+    note: [textOf(section.pieces, 'note', context), choices, context.warning]
+      .filter(Boolean)
+      .join('. '),
     priced: pieces.some(isPriced),
     printed: [
       ...printed,

@@ -19,7 +19,13 @@ const AT_MARKS = new RegExp(raw`([(\[]?${MARK}[)\]]?(?: ?[=:])?)`, 'u');
 const SEVERAL_WORDS = new RegExp(raw`\p{L} (?:[-–—:] )?\p{L}|[${SQUARES}]{4}`, 'u');
 
 const CONTAINS = wordIn(MARKS.legend.contains);
+const MARKED = wordIn(MARKS.legend.marked);
 const GROUP = wordIn(MARKS.legend.groups);
+
+/** "GF can be made gluten-free" explains its mark, where "GF, may contain nuts" follows a dish. */
+const explainsClaim = ({ claims, allergens, mayContain }, mark) =>
+  claims.length > 0 ||
+  (mayContain && allergens.every(({ code }) => code === MARKS.claims[CLAIM_OF.get(mark)].without));
 
 function entriesIn(text, vocabulary) {
   const parts = text.replace(/[①-⑲]/g, ' $& ').normalize('NFKC').split(AT_MARKS);
@@ -38,8 +44,8 @@ function entriesIn(text, vocabulary) {
     const [mark] = marksIn(part);
     // "1. Egg fried rice" is a numbered dish.
     if (!meaning || (SEVERAL_WORDS.test(words) && vocabulary.assess(words).dishes > 0)) return [];
-    const opensLine = !/\p{L}/u.test(parts[0]);
-    const labels = CLAIM_OF.has(mark) ? meaning.claims.length > 0 : /^\D+[):]/.test(part);
+    const opensLine = !/\p{L}/u.test(parts[0]) || MARKED.test(parts[0]);
+    const labels = CLAIM_OF.has(mark) ? explainsClaim(meaning, mark) : /^\D+[):]/.test(part);
     return {
       mark,
       meaning,

@@ -2,7 +2,7 @@
 # without a legend is food knowledge, which the vocabulary supplies.
 
 # Any single letter and the numbers to 19 can be marks, and so can these.
-initials: [CE, CR, CY, LU, MD, MK, MO, MS, MU, PN, SD, SE, SF, SH, SO, SS, SU, SY, TN]
+initials: [CE, CN, CR, CY, LU, MD, MK, MO, MS, MU, PN, SD, SE, SF, SH, SO, SS, SU, SY, TN]
 
 # One language for each family of codes, tried on marks that the menu's own language lacks.
 codeLanguages: [de, en, ko]
@@ -30,7 +30,7 @@ onRequest: { GFO: gluten, GFA: gluten, DFO: dairy, DFA: dairy }
 legend:
   contains: contains | enthält | contient | contiene | contém
   # Before the sign, in "Dishes marked * contain nuts".
-  marked: marked | denoted | mit | marqués | marcados | contrassegnati | assinalados | gemarkeerd | oznaczone | označené
+  marked: marked | denoted | gerichte mit | speisen mit | marqués | marcados | contrassegnati | assinalados | gemarkeerd | oznaczone | označené
 
   # Allergens that a key lists, and that nobody orders as a topping.
   groups: >-
@@ -43,9 +43,13 @@ legend:
   free: free | without | no | ohne | sans | sin | sem | senza | bez | без | χωρίς
   freeEndings: frei | freie | vrij | fri | free | siz | suz
 
+  onRequest: >-
+    option | options | optional | available | request | can be | may be prepared | may be made | modification | modifications |
+    modified | adapted | adaptable
+
   # A mark explained with one of these neither adds an allergen nor takes one away.
   idle: >-
-    option | optional | available | request | can be | lactose free | lactose-free | laktosefrei | spicy | hot | halal |
+    lactose free | lactose-free | laktosefrei | spicy | hot | halal |
     signature | small | medium | large | scharf | farbstoff | farbstoffe | konservierungsstoff | konservierungsstoffe |
     antioxidationsmittel | geschmacksverstärker | geschwärzt | gewachst | phosphat | süßungsmittel | koffeinhaltig | chininhaltig
 

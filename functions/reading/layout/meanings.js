@@ -2,6 +2,7 @@
 import { MARKS } from './mark-shapes.js';
 import { MAY_CONTAIN, anyOf, wordIn } from './words.js';
 
+const ON_REQUEST = wordIn(MARKS.legend.onRequest);
 const IDLE = wordIn(MARKS.legend.idle);
 export const FREE = new RegExp(
   String.raw`${anyOf(MARKS.legend.free)}|(?:${MARKS.legend.freeEndings.replaceAll(' ', '')})(?!\p{L})`,
@@ -13,18 +14,25 @@ const CLAIMS = Object.entries(MARKS.claims).map(([claim, { words, without }]) =>
   pattern: words && wordIn(words),
 }));
 
+const NOTHING = { allergens: [], claims: [] };
+
 /** What a legend's words say of a mark, or undefined when we can't tell. */
 export function meaningOf(words, vocabulary) {
-  if (IDLE.test(words)) return { allergens: [], claims: [] };
+  const [first, ...rest] = words.split(/[,;(]/);
+  const isPlain = (clause) => ![FREE, IDLE, ON_REQUEST].some((pattern) => pattern.test(clause));
+  const claimed = CLAIMS.filter(({ pattern }) => pattern?.test(words));
+  const stated = isPlain(first) && claimed.length === 0 ? [first, ...rest.filter(isPlain)] : [];
+  const allergens = vocabulary.allergensNamed(stated.join(', '));
+  if (allergens.length > 0) return { ...NOTHING, allergens, mayContain: MAY_CONTAIN.test(words) };
+  if (IDLE.test(words)) return NOTHING;
+
   const named = vocabulary.allergensNamed(words.replace(FREE, ' '));
-  const denied = FREE.test(words) && named.length > 0;
-  const claims = CLAIMS.filter(
-    ({ pattern, without }) =>
-      pattern?.test(words) || (denied && named.some(({ code }) => code === without)),
-  );
-  if (denied || claims.length > 0)
-    return { allergens: [], claims: claims.slice(0, 1).map(({ claim }) => claim) };
-  return named.length > 0
-    ? { allergens: named, claims: [], mayContain: MAY_CONTAIN.test(words) }
-    : undefined;
+  const denied = FREE.test(words) ? named : [];
+  const isHedged = denied.length + claimed.length > 0 && vocabulary.assess(words).hedged;
+  // A dish that can be had without an allergen has it unless one asks.
+  if (isHedged || ON_REQUEST.test(words)) return { ...NOTHING, allergens: named, mayContain: true };
+  const { claim } =
+    claimed[0] ?? CLAIMS.find(({ without }) => denied.some(({ code }) => code === without)) ?? {};
+  if (claim) return { ...NOTHING, claims: [claim] };
+  return denied.length > 0 ? NOTHING : undefined;
 }

@@ -1,4 +1,5 @@
 /** Lines that are printed like dishes, but only say how a dish can be had. */
+import { takeChoices } from './choices.js';
 import { asField, inField, nameOf } from './entries.js';
 import { isOnSale, isPriced } from './neighbours.js';
 import { TITLE, namesFood } from './survey.js';
@@ -85,6 +86,11 @@ function settleOptions(section, entries) {
 export function withoutOptions(entries) {
   const sections = new Map(entries.map(({ section }) => [section, []]));
   for (const entry of entries) sections.get(entry.section).push(entry);
-  const settled = new Map([...sections].flatMap(([section, own]) => settleOptions(section, own)));
+  const settled = new Map(
+    [...sections].flatMap(([section, own]) => [
+      ...settleOptions(section, own),
+      ...takeChoices(section, own).map((choice) => [choice, []]),
+    ]),
+  );
   return entries.flatMap((entry) => settled.get(entry) ?? entry);
 }

@@ -66,6 +66,8 @@ for (const [lang, tail, legend, codes] of [
   ['en', ' (G, D)', '', 'dairy gluten'],
   ['en', ' (N)', '', 'peanuts treeNuts'],
   ['en', ' (S)', '_ S = Sesame', 'sesame'],
+  ['en', ' (S)', '_ S = contains sesame, gluten free options available', 'sesame'],
+  ['en', ' (GF, CN)', '', 'peanuts treeNuts'],
   ['en', ' (2, 3)', '_ Allergens\n> 1 Milk\n> 2 Peanuts\n> 3 Fish\n> 4 Soy', 'fish peanuts'],
 ]) {
   test(`reads "${tail.trim()}" on a menu in ${lang} ${legend ? `by "${legend.slice(2, 30).split('\n')[0]}"` : 'with no legend'}`, () => {
@@ -87,7 +89,6 @@ for (const [tail, legend, claims] of [
   [' (VG)', '_ VG = Vegan', ['vegan']],
   [' (G)', '_ G = gluten free', ['glutenFree']],
   [' (GF*)', '', []],
-  [' (GF)', '_ GF = gluten free on request', []],
 ]) {
   test(`takes "${tail.trim()}" ${legend.slice(2)} to claim ${claims.join(' and ') || 'nothing'}`, () => {
     const item = marked('en', tail, legend);
@@ -99,6 +100,20 @@ test('keeps a legend\'s "may contain"', () => {
   const { printed } = marked('en', ' (P)', '_ P = may contain peanuts');
   assert.deepEqual(printed, [{ code: 'peanuts', mark: 'P', mayContain: true }]);
 });
+
+for (const [mark, legend, code] of [
+  ['GF', 'GF = gluten free on request', 'gluten'],
+  ['GF', 'GF - can be made gluten free', 'gluten'],
+  ['GF', 'Dishes marked GF can be prepared without gluten', 'gluten'],
+  ['GF', '(GF) gluten free with modifications', 'gluten'],
+  ['GF', 'GF = auf Wunsch glutenfrei', 'gluten'],
+  ['P', 'P = not peanut free', 'peanuts'],
+]) {
+  test(`takes "${legend}" for a warning, and no claim`, () => {
+    const { printed, claims } = marked('en', ` (${mark})`, `_ ${legend}`);
+    assert.deepEqual([printed, claims], [[{ code, mark, mayContain: true }], []]);
+  });
+}
 
 test('takes neither a count nor a price for a mark', () => {
   assert.equal(marked('en', ' (6)').codes, '');

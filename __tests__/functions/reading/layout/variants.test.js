@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import { knowledge } from '../../knowledge/lines.js';
-import { column, read } from './pages.js';
+import { column, line, read } from './pages.js';
 
 const SIDES = '# Sides\nFrench Fries @ 4.50\n> with sea salt\nSteamed Rice @ 5.50\n> jasmine rice';
 const SATAY = 'Grilled Chicken @ 12.50\n> with satay sauce and cucumber';
@@ -40,4 +40,38 @@ describe('what is printed of a whole section', () => {
     ['marks under its heading', `# Mains\n> Allergens: 1, 5\n${PLAIN}`, 'xx--'],
     ['a note under its dishes', `# Mains\n${PLAIN}\n_ Above dishes come with satay sauce`, 'xx--'],
   ]);
+});
+
+describe('fillings that every dish of a section can be had with', () => {
+  const CURRIES = ['Korma', 'Madras', 'Vindaloo', 'Bhuna'];
+  const FILLINGS = ['Chicken', 'Lamb', 'Prawn'];
+  const described = CURRIES.map((curry) => `${curry}\n> with onion and spices`).join('\n');
+  const priced = FILLINGS.map((filling) => `${filling} @ 12.00`).join('\n');
+  const table = [
+    line('Curries', 100, 100, { size: 32 }),
+    ...FILLINGS.map((filling, x) => line(filling, 600 + 170 * x, 160, { size: 16 })),
+    ...CURRIES.flatMap((curry, y) => [
+      line(curry, 100, 200 + 45 * y),
+      ...FILLINGS.map((_, x) => line(`${8 + x}.95`, 600 + 170 * x, 200 + 45 * y)),
+    ]),
+  ];
+
+  for (const [title, lines] of [
+    ['over the columns of a table', table],
+    ['priced before the dishes', column(`# Curries\n${priced}\n${described}`)],
+    ['priced after the dishes', column(`# Curries\n${described}\n${priced}`)],
+    ['priced on one line', column(`# Curries\n> Chicken 12 | Lamb 13 | Prawn 15\n${described}`)],
+  ]) {
+    it(`are flagged in each when ${title}`, () => {
+      const { items } = read(lines);
+      const hasPrawns = (item) =>
+        knowledge
+          .describe(item)
+          .allergens.some(({ code, confidence }) => code === 'shellfish' && confidence === 'high');
+      assert.deepEqual(
+        items.map((item) => hasPrawns(item) && item.name),
+        CURRIES,
+      );
+    });
+  }
 });

@@ -21,4 +21,4 @@
 - name: English initials
   langs: [en]
   codes:
-    { g: gluten, w: gluten, d: dairy, m: dairy mustard, e: egg, f: fish, n: treeNuts peanuts, tn: treeNuts, p: peanuts, pn: peanuts, s: soy sesame shellfish, se: sesame, ss: sesame, so: soy, sy: soy, sh: shellfish, sf: shellfish fish, c: shellfish celery, cr: shellfish, mo: shellfish, mu: mustard, ms: shellfish, mk: dairy, ce: celery, cy: celery, md: mustard, sd: sulphites, su: sulphites, l: lupin dairy, lu: lupin }
+    { g: gluten, w: gluten, d: dairy, m: dairy mustard, e: egg, f: fish, n: treeNuts peanuts, cn: treeNuts peanuts, tn: treeNuts, p: peanuts, pn: peanuts, s: soy sesame shellfish, se: sesame, ss: sesame, so: soy, sy: soy, sh: shellfish, sf: shellfish fish, c: shellfish celery, cr: shellfish, mo: shellfish, mu: mustard, ms: shellfish, mk: dairy, ce: celery, cy: celery, md: mustard, sd: sulphites, su: sulphites, l: lupin dairy, lu: lupin }
