@@ -15,7 +15,7 @@ dishes:
     english: cheese bread boat with egg
     defining: egg 60
     usual: butter 22
-    names: { en: adjaruli | acharuli | adjaruli khachapuri, ru: хачапури по-аджарски | лодочка по-аджарски | по-аджарски, uk: хачапурі по-аджарськи, he: אצ'רולי }
+    names: { en: adjaruli | acharuli | adjaruli khachapuri, ru: хачапури по-аджарски | лодочка по-аджарски | по-аджарски, uk: хачапурі по-аджарськи, he: אצ'רולי, cs: adžarské chačapuri | chačapuri adžarské, pl: chaczapuri adżarskie }
   achma:
     course: main
     method: baked
@@ -56,28 +56,28 @@ dishes:
     defining: beef 75
     usual: beef stock 260, rice 40, tomato 40, onion 25, tkemali 14, walnut 10, garlic 4
     occasional: wheat flour, celery
-    names: { pl: charczo, ru: харчо | суп харчо, uk: харчо, he: חרצ'ו }
+    names: { pl: charczo, ru: харчо | суп харчо, uk: харчо, he: חרצ'ו, cs: charčo }
   chikhirtma:
     course: soup
     method: boiled
     english: chicken soup thickened with egg
     defining: chicken 70, chicken stock 280, egg 28
     usual: wheat flour 8, onion 25, vinegar 6, butter 5
-    names: { ru: чихиртма }
+    names: { ru: чихиртма, cs: čichirtma, pl: czichirtma }
   satsivi:
     course: starter
     main: chicken
     english: chicken in cold walnut sauce
     defining: georgian walnut sauce 120
     usual: chicken 120
-    names: { ru: сациви, uk: сациві }
+    names: { ru: сациви, uk: сациві, cs: sacivi, pl: saciwi }
   chakhokhbili:
     course: main
     method: stewed
     english: chicken stewed with tomato and herbs
     defining: chicken 190, tomato 130
     usual: onion 55, cilantro 6, garlic 5, vegetable oil 9, butter 6, salt 2.4
-    names: { ru: чахохбили, uk: чахохбілі }
+    names: { ru: чахохбили, uk: чахохбілі, cs: čachochbili, pl: czachochbili }
   chashushuli:
     course: main
     method: stewed
@@ -86,14 +86,14 @@ dishes:
     defining: veal 170, tomato 110
     usual: onion 50, bell pepper 28, adjika 8, vegetable oil 13, salt 1.6
     occasional: butter
-    names: { en: ostri, ru: чашушули | остри }
+    names: { en: ostri, ru: чашушули | остри, cs: čašušuli, pl: czaszuszuli }
   chakapuli:
     course: main
     method: stewed
     english: lamb with tarragon and sour plums
     defining: lamb 170, tarragon 10
     usual: tkemali 32, white wine 55, scallion 35, water 80, salt 2
-    names: { ru: чакапули }
+    names: { ru: чакапули, cs: čakapuli, pl: czakapuli }
   chanakhi:
     course: main
     method: stewed
@@ -101,7 +101,7 @@ dishes:
     defining: lamb 135, eggplant 90
     usual: potato 90, tomato 80, onion 35, vegetable oil 11, salt 2.6
     occasional: butter
-    names: { ru: чанахи, uk: чанахи }
+    names: { ru: чанахи, uk: чанахи, cs: čanachi, pl: czanachi }
   ojakhuri:
     course: main
     method: pan-fried
@@ -109,14 +109,14 @@ dishes:
     english: fried pork with potatoes
     defining: pork 150, potato 190
     usual: onion 50, vegetable oil 22, garlic 5, salt 2.6
-    names: { ru: оджахури, uk: оджахурі }
+    names: { ru: оджахури, uk: оджахурі, cs: odžachuri, pl: odżachuri }
   shkmeruli:
     course: main
     method: pan-fried
     english: chicken in garlic cream
     defining: chicken 240, garlic 16
     usual: cream 65, milk 65, butter 14, salt 2.6
-    names: { en: chkmeruli, ru: чкмерули | шкмерули, ja: シュクメルリ }
+    names: { en: chkmeruli, ru: чкмерули | шкмерули, ja: シュクメルリ, cs: škmeruli | čkmeruli, pl: szkmeruli | czkmeruli }
   chicken tabaka:
     course: main
     method: pan-fried
@@ -124,7 +124,7 @@ dishes:
     defining: poussin 280
     usual: butter 16, garlic 8, adjika 8
     occasional: sour cream
-    names: { en: tapaka, ru: цыплёнок табака | цыплёнок тапака, uk: курча табака }
+    names: { en: tapaka, ru: цыплёнок табака | цыплёнок тапака, uk: курча табака, cs: kuře tabaka, pl: kurczak tabaka }
   mtsvadi:
     like: shashlik
     english: Georgian pork skewers
@@ -152,7 +152,7 @@ dishes:
     defining: walnut 34
     usual: spinach 100, garlic 3, vinegar 4, pomegranate 7, salt 1
     occasional: beet
-    names: { ru: пхали, uk: пхалі, he: פחאלי }
+    names: { ru: пхали, uk: пхалі, he: פחאלי, cs: pchali, pl: pchali }
   badrijani:
     course: starter
     method: pan-fried
@@ -161,7 +161,7 @@ dishes:
     defining: eggplant 120, walnut 34
     usual: vegetable oil 14, garlic 3, pomegranate 7, salt 1
     occasional: mayonnaise
-    names: { en: badrijani nigvzit, ru: бадриджани | баклажаны с орехами }
+    names: { en: badrijani nigvzit, ru: бадриджани | баклажаны с орехами, cs: badridžani, pl: badridżani }
   ajapsandali:
     course: starter
     method: stewed
@@ -169,7 +169,7 @@ dishes:
     defining: eggplant 120, bell pepper 50, tomato 65
     usual: onion 32, vegetable oil 17, cilantro 4, salt 1.6
     occasional: potato
-    names: { ru: аджапсандали | аджапсандал }
+    names: { ru: аджапсандали | аджапсандал, cs: adžapsandali, pl: adżapsandali }
   chvishtari:
     course: side
     method: pan-fried
@@ -185,14 +185,14 @@ dishes:
     defining: walnut 28, grape juice 70
     usual: wheat flour 12
     occasional: hazelnut
-    names: { ru: чурчхела, tr: cevizli sucuk | orcik | köme }
+    names: { ru: чурчхела, tr: cevizli sucuk | orcik | köme, cs: čurčchela, pl: czurczchela }
   shoti:
     course: side
     method: baked
     english: Georgian clay-oven bread
     defining: wheat flour 90
     usual: water 50, salt 1.6
-    names: { en: shotis puri, ru: шоти | шотис пури, uk: шоті }
+    names: { en: shotis puri, ru: шоти | шотис пури | тонис пури | дедас пури, uk: шоті }
 
   gebzhalia:
     course: starter

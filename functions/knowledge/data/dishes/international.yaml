@@ -39,7 +39,7 @@ dishes:
     generic: true
     usual: beef 150, potato 100, carrot 50, onion 40, vegetable stock 150, tomato paste 12, vegetable oil 15, wheat flour 8, salt 1
     occasional: red wine, butter, worcestershire sauce, soup base
-    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап | яхнийка, el: γιαχνί | τας κεμπάπ | τταβάς, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
+    names: { en: ragout | fricot | istoo | ishtoo, es: estofado | guiso | guisado | potaje | caldereta, fr: ragoût | mijoté | civet, it: spezzatino | stufato, de: ragout | schmortopf | bauerntopf | pusztatopf | pußtatopf, pt: ensopado | guisado | estufado | na púcara | atolado | cozidão | mojica, nl: stoofpot | stoofpotje, sv: gryta | nötgryta | nötköttsgryta | köttgryta | ragu, pl: potrawka, cs: ragú, ru: рагу | жаркое | дымляма | бугляма | кчуч | сабза-говурма, uk: рагу | печеня | душенина | потравка | потрава, bg: манджа | задушено месо | друсан кебап | яхнийка, el: γιαχνί | τας κεμπάπ | τταβάς | πατατάτο, tr: yahni | kapama, ar: يخني | مرقة | تبسي | برام | كباب حلة | طبيخ | تورلي | عقدة | كمونية | منزلة, he: נזיד | תבשיל | סופריטו, hi: स्टू | इश्टू, th: สตูว์ | สตู, vi: ra gu, id: setup, ms: stew, zh: 炖菜, ko: 스튜 }
 
   sandwich:
     course: main
@@ -397,7 +397,7 @@ dishes:
     defining: cabbage 85
     usual: mayonnaise 19, carrot 15, vinegar 4, sugar 5, salt 0.5
     occasional: buttermilk
-    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو | سلطة ملفوف, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow, tr: koleslov, cs: coleslaw salát | colesław | koleslaw }
+    names: { en: slaw | cole slaw | cabbage slaw | kaleslaw | cold slaw, es: ensalada de col | ensalada americana, fr: salade de chou, nl: koolsla | koolsalade, pl: colesław, ru: коул слоу, ar: كول سلو | كولسلو | كلو سلو | سلطة ملفوف, he: קולסלו | קולסלאו | קולסלואו, th: โคลสลอว์, ja: コールスロー, ko: 코울슬로 | 콜슬로 | 코우슬로, uk: коул слоу, bg: коулсло | колсло, el: κόουλσλο, hi: कोलस्लॉ, zh: 卷心菜沙拉 | 卷心菜色拉, ms: coselaw | koleslo | colslaw | coleslow, tr: koleslov, cs: coleslaw salát | colesław | koleslaw }
 
   side salad:
     course: side

@@ -659,7 +659,7 @@ dishes:
     generic: true
     defining: potato 185
     usual: wheat flour 58, egg 16, butter 14, parmesan 12
-    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky | nočky, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki, hi: न्योकी }
+    names: { es: ñoquis, it: gnocchi di patate | gnocchetti | chicche | chicche di patate | gnocco | topini, pt: nhoque | inhoque, cs: noky | nočky | gnochi, ru: ньокки, uk: ньокі, bg: ньоки, el: νιόκι, ar: نيوكي, he: ניוקי, zh: 意式土豆团子, ja: ニョッキ, ko: 뇨끼, th: ญ็อกกี, de: gnocchipfanne | gnocci, tr: niyokki, hi: न्योकी, pl: gnochi }
 
   gnocchi alla sorrentina:
     like: gnocchi

@@ -57,7 +57,7 @@ dishes:
     defining: sushi rice 190, nori 3
     usual: tamagoyaki 35, cucumber 22, shiitake 15, surimi 22, soy sauce 8
     occasional: eel, shrimp, sesame
-    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷, ar: فوتوماكي, uk: футомакі | футомак, bg: футомаки, el: φουτομάκι, pl: futomak }
+    names: { en: futo maki, ru: футомаки, ja: 太巻き | 太巻 | 恵方巻, nl: futo | futo maki, he: פוטומאקי, ko: 후토마끼 | 후토마키, zh: 太卷, ar: فوتوماكي, uk: футомакі | футомак | футумак | футумакі, bg: футомаки, el: φουτομάκι, pl: futomak }
   temaki:
     course: starter
     generic: true
@@ -66,7 +66,7 @@ dishes:
     defining: sushi rice 55, nori 1.5
     usual: salmon 32, cucumber 12, soy sauce 4
     occasional: mayonnaise, sesame, cream cheese
-    names: { en: hand roll | handroll, ru: темаки, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼, ar: تيماكي, uk: темакі, bg: темаки, el: τεμάκι }
+    names: { en: hand roll | handroll, ru: темаки | хендролл, zh: 手卷, ja: 手巻き | 手巻 | 手巻き寿司, th: เทมากิ, he: טמאקי | קונוס, ko: 테마끼 | 데마끼 | 마끼, ar: تيماكي, uk: темакі | хендрол, bg: темаки, el: τεμάκι }
   gunkan:
     course: starter
     generic: true

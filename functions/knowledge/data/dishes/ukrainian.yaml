@@ -8,7 +8,7 @@ dishes:
     defining: beet 70
     usual: beef stock 190, cabbage 45, potato 45, beef 36, carrot 18, onion 16, tomato paste 9, vegetable oil 7, sour cream 24, salt 1.5
     occasional: white bean, wheat flour, pork
-    names: { en: borsch | borshch, fr: bortsch, de: borschtsch, pl: barszcz ukraiński, cs: boršč, ru: борщ, uk: борщ, bg: борш, he: בורשט, zh: 红菜汤 | 罗宋汤, ja: ボルシチ, ko: 보르시, tr: borç çorbası, nl: borsjtsj, sv: borsjtj }
+    names: { en: borsch | borshch, fr: bortsch, de: borschtsch, pl: barszcz ukraiński, cs: boršč, ru: борщ | борщок, uk: борщ | борщок, bg: борш, he: בורשט, zh: 红菜汤 | 罗宋汤, ja: ボルシチ, ko: 보르시, tr: borç çorbası, nl: borsjtsj, sv: borsjtj }
 
   green borscht:
     course: soup

@@ -119,7 +119,7 @@ sparkling wine:
   usda: 93401005
   per100g: { kcal: 75, protein: 0.1, carb: 2.3, fat: 0, fibre: 0, sugar: 1, sodium: 5, alcohol: 9.5 }
   serving: 125
-  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое | асти | креман | ламбруско, uk: ігристе | асті | ламбруско | фраголіно, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno, pl: wino musujące, el: αφρώδης οίνος | αφρώδης | αφρώδες κρασί, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה, ko: 스파클링와인, nl: bubbels }
+  names: { en: cava | crémant | sekt | spumante | franciacorta | lambrusco | brut | bubbly | asti | pét-nat | blanc de blancs | blanc de noirs | nyetimber | chandon, es: cava | espumoso, fr: crémant | mousseux, it: spumante | bollicine | trento doc | trentodoc | metodo classico | millesimato | valdobbiadene | cartizze | satèn | alta langa | durello | pignoletto | brachetto, de: sekt | schaumwein, pt: espumante, sv: mousserande vin, ru: игристое | асти | креман | ламбруско, uk: ігристе | асті | ламбруско | фраголіно, zh: 起泡酒, ja: スパークリングワイン | スパークリング | ランブルスコ, bg: пенливо вино, cs: sekt | šumivé víno | šumivé, pl: wino musujące, el: αφρώδης οίνος | αφρώδης | αφρώδες κρασί, tr: köpüklü şarap, he: קאווה | למברוסקו | יין מבעבע | ספומנטה | קווה, ko: 스파클링와인, nl: bubbels }
 
 champagne:
   is: sparkling wine
@@ -380,7 +380,7 @@ grappa:
   usda: 93501000
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33.4 }
-  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο | ζιβανία | ρακή | τσίπουρα, ja: グラッパ, pt: bagaço | bagaceira, he: גראפה, uk: чача | грапа, bg: грозданка | гроздова ракия }
+  names: { en: orujo | tsipouro | chacha | tsikoudia, ru: чача | граппа, el: τσίπουρο | τσικουδιά | ρακόμελο | ζιβανία | ρακή | τσίπουρα, ja: グラッパ, pt: bagaço | bagaceira, he: גראפה, uk: чача | грапа, bg: грозданка | гроздова ракия, cs: čača, pl: czacza }
 
 pisco:
   is: brandy

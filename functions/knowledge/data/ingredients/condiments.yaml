@@ -228,7 +228,7 @@ sriracha:
   tags: [sugar, fodmap]
   role: sauce
   serving: 12
-  names: { en: sriracha sauce | siracha, ru: шрирача, uk: шрірача, he: סרירצ'ה, th: ศรีราชา | ซอสพริก, vi: tương ớt, zh: 是拉差, ja: シラチャー, ko: 스리라차, el: σιράτσα, ar: سريراتشا | سيراتشا, tr: sriraça }
+  names: { en: sriracha sauce | siracha, ru: шрирача, uk: шрірача | ширача, he: סרירצ'ה, th: ศรีราชา | ซอสพริก, vi: tương ớt, zh: 是拉差, ja: シラチャー, ko: 스리라차, el: σιράτσα, ar: سريراتشا | سيراتشا, tr: sriraça }
 
 red pepper paste:
   is: bell pepper

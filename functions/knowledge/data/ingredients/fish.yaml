@@ -26,7 +26,7 @@ smoked salmon:
   usda: 26137190
   per100g: { kcal: 117, protein: 18.3, carb: 0, fat: 4.3, fibre: 0, sugar: 0, sodium: 672 }
   serving: 60
-  names: { en: lox | nova lox | cured salmon | nova | gaspe nova | belly lox | pastrami salmon | kippered salmon | hot smoked salmon | salmon candy | salmon pastrami | salmon bacon | salmon jerky, es: salmón ahumado, fr: saumon fumé, it: salmone affumicato, de: räucherlachs | rauchlachs | stremellachs, pt: salmão fumado | salmão defumado, nl: gerookte zalm, sv: rökt lax | najadlax, pl: łosoś wędzony | wędzony łosoś, cs: uzený losos, ru: копчёный лосось | сяке кунсей | кунсей, uk: копчений лосось | кунсей, bg: пушена сьомга, el: καπνιστός σολομός, tr: füme somon | somon füme, ar: سلمون مدخن, he: סלמון מעושן, hi: स्मोक्ड सैल्मन, th: แซลมอนรมควัน, vi: cá hồi xông khói | cá hồi hun khói, id: salmon asap, ms: salmon salai, zh: 烟熏三文鱼 | 烟三文鱼, ja: スモークサーモン, ko: 훈제연어 }
+  names: { en: lox | nova lox | cured salmon | nova | gaspe nova | belly lox | pastrami salmon | kippered salmon | hot smoked salmon | salmon candy | salmon pastrami | salmon bacon | salmon jerky, es: salmón ahumado, fr: saumon fumé, it: salmone affumicato, de: räucherlachs | rauchlachs | stremellachs, pt: salmão fumado | salmão defumado, nl: gerookte zalm, sv: rökt lax | najadlax, pl: łosoś wędzony | wędzony łosoś, cs: uzený losos, ru: копчёный лосось | сяке кунсей | кунсей, uk: копчений лосось | кунсей | сумоку, bg: пушена сьомга, el: καπνιστός σολομός, tr: füme somon | somon füme, ar: سلمون مدخن, he: סלמון מעושן, hi: स्मोक्ड सैल्मन, th: แซลมอนรมควัน, vi: cá hồi xông khói | cá hồi hun khói, id: salmon asap, ms: salmon salai, zh: 烟熏三文鱼 | 烟三文鱼, ja: スモークサーモン, ko: 훈제연어 }
 
 trout:
   is: fish
@@ -464,7 +464,7 @@ tilapia:
   is: white fish
   usda: 175177
   per100g: { kcal: 128, protein: 26.2, carb: 0, fat: 2.7, fibre: 0, sugar: 0, sodium: 56 }
-  names: { en: izumidai | st peter's fish, es: tilapia | mojarra, fr: tilapia, it: tilapia, de: tilapia | buntbarsch, pt: tilápia | saint peter, nl: tilapia, sv: tilapia, pl: tilapia, cs: tilápie, ru: тилапия | идзумитай | изумидай | идзумидай, uk: тілапія | ізумідай, bg: тилапия, el: τιλάπια, tr: tilapya, ar: بلطي, he: אמנון | מושט | טילפיה | סנט פיטר, hi: तिलापिया, th: ปลานิล | ปลาทับทิม | ปลาหมอเทศ, vi: cá rô phi | cá diêu hồng | cá điêu hồng | diêu hồng | điêu hồng | rô phi, id: nila | mujair, ms: tilapia | talapia, zh: 罗非鱼 | 吴郭鱼, ja: ティラピア, ko: 틸라피아 }
+  names: { en: izumidai | st peter's fish, es: tilapia | mojarra, fr: tilapia, it: tilapia, de: tilapia | buntbarsch, pt: tilápia | saint peter, nl: tilapia, sv: tilapia, pl: tilapia, cs: tilápie, ru: тилапия | идзумитай | изумидай | идзумидай | телапия, uk: тілапія | ізумідай | телапія, bg: тилапия, el: τιλάπια, tr: tilapya, ar: بلطي, he: אמנון | מושט | טילפיה | סנט פיטר, hi: तिलापिया, th: ปลานิล | ปลาทับทิม | ปลาหมอเทศ, vi: cá rô phi | cá diêu hồng | cá điêu hồng | diêu hồng | điêu hồng | rô phi, id: nila | mujair, ms: tilapia | talapia, zh: 罗非鱼 | 吴郭鱼, ja: ティラピア, ko: 틸라피아 }
 
 catfish:
   is: fish

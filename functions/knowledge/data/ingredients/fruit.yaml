@@ -263,7 +263,7 @@ wild berry:
   nearest: true
   per100g: { kcal: 44, protein: 0.7, carb: 9.9, fat: 0.3, fibre: 2, sugar: 6.2, sodium: 0 }
   serving: 40
-  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина | княженика | арония | тёрн, uk: кизил | горобина | калина | терен | жимолость | аронія | афини | яфини, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär | odon, bg: арония | дренки | трънки, cs: aronie | jeřabiny | trnky, pl: aronia | jarzębina | dereń | tarnina | dzika róża, el: κράνα | αρώνια | κούμαρα, it: corbezzolo | giuggiole | corniole }
+  names: { en: saskatoon berry | haskap | honeyberry | rowan berry | cornelian cherry | omija | schisandra | quandong | riberry | salmonberry, de: vogelbeere, ru: жимолость | рябина | кизил | ирга | черноплодная рябина | княженика | арония | тёрн, uk: кизил | горобина | калина | терен | жимолость | аронія | афини | яфини, ko: 오미자, sv: åkerbär | rönnbär | slånbär | kråkbär | odon, bg: арония | дренки | трънки, cs: aronie | jeřabiny | trnky | dřín, pl: aronia | jarzębina | dereń | tarnina | dzika róża, el: κράνα | αρώνια | κούμαρα, it: corbezzolo | giuggiole | corniole }
 
 mulberry:
   is: berry

@@ -107,7 +107,7 @@ snow crab:
   usda: 172008
   per100g: { kcal: 115, protein: 23.7, carb: 0, fat: 1.5, fibre: 0, sugar: 0, sodium: 691 }
   serving: 120
-  names: { en: queen crab | zuwaigani, fr: crabe des neiges, de: schneekrabbe, zh: 雪蟹 | 松叶蟹, ja: ズワイガニ | ずわい | ズワイ, ko: 대게, vi: cua tuyết, sv: snökrabba, th: ปูซูไว | ปูซุไว | ปูหิมะ, ru: краб-стригун | стригун | опилио }
+  names: { en: queen crab | zuwaigani, fr: crabe des neiges, de: schneekrabbe, zh: 雪蟹 | 松叶蟹, ja: ズワイガニ | ずわい | ズワイ, ko: 대게, vi: cua tuyết, sv: snökrabba, th: ปูซูไว | ปูซุไว | ปูหิมะ, ru: краб-стригун | стригун | опилио | зувайгани, uk: зувайгані }
 
 soft-shell crab:
   is: crab

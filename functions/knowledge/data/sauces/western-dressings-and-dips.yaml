@@ -336,7 +336,7 @@ tzatziki:
   serving: 60
   defining: greek yogurt 70, cucumber 22
   usual: olive oil 5, garlic 2, dill 0.5, salt 0.8
-  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι | ταλατούρι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki | cacyki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي, cs: caciky | tzatziky, sv: tsatziki, it: salsa greca }
+  names: { en: tzatziki sauce | tsatsiki | greek dip | cucumber dip, de: zaziki | tzaziki | zatziki | zazicki | tsaziki | tzatsiki, ru: дзадзики | цацики, bg: дзадзики, el: τζατζίκι | ταλατούρι, he: צזיקי | ציזיקי, ja: ザジキ, ko: 차지키, pl: tzatzyki | caciki | cacyki, uk: дзадзикі, zh: 酸奶黄瓜酱, th: ซาซิกิ, ar: تزاتزيكي, cs: caciky | tzatziky | tzaziky | tzaciky, sv: tsatziki, it: salsa greca }
 
 taramasalata:
   role: sauce
