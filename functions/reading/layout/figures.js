@@ -22,7 +22,7 @@ const PRICES = [
 ];
 
 /** In order of precedence. A `number` may be a price, a mark or part of the words around it. */
-const KINDS = Object.entries({
+const PATTERNS = {
   energy: new RegExp(
     raw`[(\[]?(?:(?<![\d,.])(?:${ENERGY_RANGE} ?kJ[ /|,]*)?${ENERGY_RANGE} ?${ENERGY}|${ENERGY}[.:]? ?${ENERGY_RANGE})\.?[)\]]?`,
     'giu',
@@ -34,7 +34,12 @@ const KINDS = Object.entries({
     'giu',
   ),
   leader: /(?:[.·•_…‥⋯—–-] ?){3,}|[…⋯]|\.\.|(?<=\p{sc=Han}{2})(?<![合选選第唯])一+(?= ?(?:\n|$))/gu,
-});
+};
+
+const kindsOf = (patterns) =>
+  Object.entries(patterns).flatMap(([kind, some]) => [some].flat().map((one) => [kind, one]));
+
+const KINDS = kindsOf(PATTERNS);
 
 /** A few letters that touch an amount: before it on a line of its own, or after it at a line's end. */
 const AFFIXED = new RegExp(
@@ -58,10 +63,12 @@ export function kindsAmong(texts) {
   const prices = [...tally]
     .filter(([, lines]) => lines >= Math.max(HABIT.lines, HABIT.share * numbered.length))
     .map(([pattern]) => new RegExp(pattern, 'giu'));
-  const own = { price: prices, marks: ownListsAmong(numbered) };
-  return KINDS.flatMap(([kind, usual]) =>
-    [...(own[kind] ?? []), usual].map((pattern) => [kind, pattern]),
-  );
+  const { price, marks } = PATTERNS;
+  return kindsOf({
+    ...PATTERNS,
+    price: [...prices, price],
+    marks: [marks, ...ownListsAmong(numbered)],
+  });
 }
 
 /** The figures in a text, as `{kind, start, end, text}` in reading order. */
