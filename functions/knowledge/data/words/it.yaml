@@ -55,6 +55,7 @@ words:
   grilled: >-
     grigliato alla-griglia ai-ferri alla-brace alla-piastra alla-plancia piastrato alla-carbonella
     sui-carboni su-pietra-lavica al-barbecue fiammato alla-pietra sulla-brace bruciato cannellato
+    fiammeggiato carbonizzato
   baked: al-forno al-cartoccio infornato sotto-la-cenere
   roasted: arrosto arrostito rosticciato allo-spiedo
   toasted: tostato
@@ -72,12 +73,12 @@ words:
   creamy: cremoso mantecato
   stuffed: ripieno farcito imbottito imbottiti mbuttunato
   glazed: glassato laccato glassa
-  marinated: marinato marinatura
+  marinated: marinato marinatura macerato
   caramelised: caramellato candito
   mashed: purea schiacciato
   pickled: sott-aceto sottolio sottoli in-agro in-salamoia fermentato in-conserva
   salted: salato stagionato
-  dried: secco essiccato
+  dried: secco essiccato liofilizzato
   spicy: piccante
   sweet: dolce
   sour: acido aspro
@@ -90,7 +91,7 @@ words:
   sliced: >-
     affettato a-fette a-listarelle a-lamelle a-julienne a-scaglie carpacciato a-rondelle a-spicchi
     fette
-  shredded: sfilacciato
+  shredded: sfilacciato sfilaccetti
   minced: macinato tritato battuto-al-coltello sminuzzato
   diced: dadolata cubetti
   red: rosso
@@ -98,17 +99,17 @@ words:
   white: bianco
   black: nero
   yellow: giallo
-  fillet: filetto trancio
+  fillet: filetto trancio trancetto
   breast: petto
   leg: coscia cosce cosciotto coscio
   strips: straccetti striscioline
-  skewers: spiedini
+  skewers: spiedini spiedone
   bites: bocconcini
   kids: bambini bimbi
   small: piccolo
   half: mezzo mezza-porzione
   large: grande maxi
-  giant: gigante
+  giant: gigante mezzometro
   sharing: per-due da-condividere
   family: famiglia familiare
   double: doppio
@@ -251,50 +252,51 @@ words:
     pezzettoni piace piacentino piacenza piacere piacevole piana pianura piatto piazza piegato
     piemonte piemontese pieno pienza pietanza pietra pilato pinocchio pioggia pisa pisano più
     piuttosto pizzeria pizzico poche poco podere poggio poi polignano pollino polpa polvere pompei
-    pontino ponza popolare porta porto-di portofino porzione posato positano possiamo possiede posto
-    potete potrete povero pozzuoli preferito pregiato pregio prelibatezza prelibato premium prende
-    prenotazione prepara preparato preparazione prepariamo presenta presentato presente presidio
-    presso prestigio prestigioso presto prezzo prima primavera primaverile primizie principale
-    principe principessa procida prodotto produttore produttori produzione profondo profuma
-    profumatissimo profumato profumi profumo pronto propone proponiamo proposta proposto proprio
-    protagonista protetta prova provare provate proveniente provenienza provincia puccini puglia
-    pugliese pulcinella pulito punta puoi pura puramente purché purezza purgatorio puro qualche
-    qualcosa qualità qualsiasi qualunque quando quantità quanto quasi quello questo qui quindi
-    quotidianamente quotidiano racchiuso raccolto racconta raccontare racconto radice raffermo
-    raffinatezza raffinato ragusa rame rametto rapido rara raro ravenna ravennate re realizzato
-    regala regalare reggino regina reginella regionale regione rende rendono resa reso resta
-    retrogusto ribera ricchezza riccio-verde ricco ricerca ricercato ricetta richiama richiesto
-    ricoperto ricorda ricordano ricordo ridotto riduzione rifinito rifugio rigorosamente rimane
-    riminese rinfrescante rinomato riposato risalto riscoperta riserva ristorante risulta risultato
-    ritmo ritrovare riviera rivisitato rivisitazione rivolgersi robusto roero roma romagna romagnolo
-    romantico rondelle rosa rosolato rotazione rotondo rubino rummo ruota rusticana rustico ruvido
-    sa sabato sabbia sabina sala salentino salento salernitano salerno salina salmonata salone salto
-    sannio sannita sano sanremo sapere sapidità sapido sapientemente sapienza sapore saporito sarà
-    sardegna sardi sardo sassi sauris savonese sbattuto sbriciolato sbucciato scaglie-d scaglie-di
-    scampagnata scatola scegli sceglie scegliere scegliete scelta scelto schiuma sciacca scioglie
-    sciroppato scolato scomposto scoperta scoprire scorza scozia scozzese scuro seducente segue
-    selezionato selezione selvatico sembra semplice semplicemente semplicità sempre senese senise
-    sensazione sensi senso sente sentore sera serve serviamo servito servizio setoso settimana sfida
-    sfizioso sfumato sfumature sfuso sgusciate sgusciato sia siamo siano sibillini sicilia siciliano
-    sicuramente sicuro siena signore sila sincero singolo siracusa siracusano sirene slow sodo
-    soffice sofisticato sola solamente solare sole soleggiato solo soltanto sono sontuoso sopra
-    soprattutto sorprende sorprendente sorrento sorso sostenibile sott sottile sottilmente sotto
-    sottobosco sottovuoto sovrana spagna spalla spalmabile specchio speciale spello spesso speziato
-    spezzato spezzettato spezzino spicca spiccato spicchi spicchio spillo spina spinato splendido
-    spoletino spolverata spolverato spolvero sposato spremitura spremuto sprigiona spruzzata
-    spuntino squisito sta stagionale stagionatura stagione stalla stata stato stavolta steli stella
-    stellato stesa steso stesso stile storia storico straordinario strato stretta stretto strizzato
-    struttura strutturato stupendo stuzzicante subito sublime successivamente succoso succulento sud
-    suggestivo sulmona suo suoi superbo superiore surgelato tagliato taglio talento talvolta tannico
-    tannino tanta tanti tanto taormina tarantino taranto taverna tavola tavolo tazza tegame tegamino
-    teglia telefono temperatura tempo tenera tenere tenerezza teneri tenero tenuta teramano
-    terminare terminato terra territoriale territorio terroso texano tiene tigullio tina tipicità
-    tipico tipo tirato tirreno tocchetti tocco tondo tonnara topolino torinese torino torna tornato
-    toscana toscano totò tra traccia tradizionale tradizione trafila trafilato trafilatura trapani
-    trasforma trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito
-    tropea troppo trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato
-    ultimo umbria umbro uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso
-    ustica utilizzato utilizziamo val valdarno valdichiana valdostano vale vallata valle valorizzare
+    pontino ponza popolare porchettato porta porto-di portofino porzione posato positano possiamo
+    possiede posto potete potrete povero pozzuoli preferito pregiato pregio prelibatezza prelibato
+    premium prende prenotazione prepara preparato preparazione prepariamo presenta presentato
+    presente presidio presso prestigio prestigioso presto prezzo prima primavera primaverile
+    primizie principale principe principessa procida prodotto produttore produttori produzione
+    profondo profuma profumatissimo profumato profumi profumo pronto propone proponiamo proposta
+    proposto proprio protagonista protetta prova provare provate proveniente provenienza provincia
+    puccini puglia pugliese pulcinella pulito punta puoi pura puramente purché purezza purgatorio
+    puro qualche qualcosa qualità qualsiasi qualunque quando quantità quanto quasi quello questo qui
+    quindi quotidianamente quotidiano racchiuso raccolto racconta raccontare racconto radice
+    raffermo raffinatezza raffinato ragusa rame rametto rapido rara raro ravenna ravennate re
+    realizzato regala regalare reggino regina reginella regionale regione rende rendono resa reso
+    resta retrogusto ribera ricchezza riccio-verde ricco ricerca ricercato ricetta richiama
+    richiesto ricoperto ricorda ricordano ricordo ridotto riduzione rifinito rifugio rigorosamente
+    rimane riminese rinfrescante rinomato riposato risalto riscoperta riserva ristorante risulta
+    risultato ritmo ritrovare riviera rivisitato rivisitazione rivolgersi robusto roero roma romagna
+    romagnolo romantico rondelle rosa rosolato rotazione rotondo rubino rummo ruota rusticana
+    rustico ruvido sa sabato sabbia sabina sala salentino salento salernitano salerno salina
+    salmonata salone salto sannio sannita sano sanremo sapere sapidità sapido sapientemente sapienza
+    sapore saporito sarà sardegna sardi sardo sassi sauris savonese sbattuto sbriciolato sbucciato
+    scaglie-d scaglie-di scampagnata scatola scegli sceglie scegliere scegliete scelta scelto
+    schiuma sciacca scioglie sciroppato scolato scomposto scoperta scoprire scorza scozia scozzese
+    scuro seducente segue selezionato selezione selvatico sembra semplice semplicemente semplicità
+    sempre senese senise sensazione sensi senso sente sentore sera serve serviamo servito servizio
+    setoso settimana sfida sfizioso sfumato sfumature sfuso sgusciate sgusciato sia siamo siano
+    sibillini sicilia siciliano sicuramente sicuro siena sifonato signore sila sincero singolo
+    siracusa siracusano sirene slow sodo soffiato soffice sofisticato sola solamente solare sole
+    soleggiato solo soltanto sono sontuoso sopra soprattutto sorprende sorprendente sorrento sorso
+    sostenibile sott sottile sottilmente sotto sottobosco sottovuoto sovrana spagna spalla
+    spalmabile specchio speciale spello spesso speziato spezzato spezzettato spezzino spicca
+    spiccato spicchi spicchio spillo spina spinato splendido spoletino spolverata spolverato
+    spolvero sposato spremitura spremuto sprigiona spruzzata spuntino squisito sta stagionale
+    stagionatura stagione stalla stata stato stavolta steli stella stellato stesa steso stesso stile
+    storia storico straordinario strato stretta stretto strizzato struttura strutturato stupendo
+    stuzzicante subito sublime successivamente succoso succulento sud suggestivo sulmona suo suoi
+    superbo superiore surgelato tagliato taglio talento talvolta tannico tannino tanta tanti tanto
+    taormina tarantino taranto taverna tavola tavolo tazza tegame tegamino teglia telefono
+    temperatura tempo tenera tenere tenerezza teneri tenero tenuta teramano terminare terminato
+    terra territoriale territorio terroso texano tiene tigullio tina tipicità tipico tipo tirato
+    tirreno tocchetti tocco tondo tonnara topolino torinese torino torna tornato toscana toscano
+    totò tra traccia tradizionale tradizione trafila trafilato trafilatura trapani trasforma
+    trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito tropea
+    troppo trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato ultimo
+    umbria umbro uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso ustica
+    utilizzato utilizziamo val valdarno valdichiana valdostano vale vallata valle valorizzare
     valsugana valtellina valtellinese variazione varietà vario vasetto vasocottura vassoio vastese
     vastesi vecchio vede vegetale velato vellutato velo veloce vendemmia venerdì veneto venezia
     veneziano vengono venosta ventaglio verace veramente vero verona veronese versatile versilia

@@ -53,7 +53,7 @@ words:
   not: niet
   on request: op-verzoek op-aanvraag ook mogelijk optie optioneel verkrijgbaar vraag
   lactose: lactose
-  vague: van-de-dag geheim verrassing wisselend droom fantasie daghap dagspecial
+  vague: van-de-dag geheim verrassing wisselend droom fantasie daghap dagspecial dagschotel
   vegan: veganistisch
   vegetarian: vegetarisch vega
   mock: plantaardig
@@ -110,12 +110,12 @@ words:
   skewers: spies stokjes
   platter: schotel plank
   balls: balletjes
-  kids: kinder kidz
+  kids: kinder kidz kinderbox
   small: klein
   half: half halve
   large: groot grote
   sharing: om-te-delen voor-twee
-  family: familie gezinszak gezins
+  family: familie gezinszak gezins familiezak partybox
   double: dubbel
   pieces: stuks stuk st
   people: personen pers
@@ -152,25 +152,25 @@ words:
     avontuur baas bak bakje bakker bakplaat balans bangkok barstensvol basis bedekken bedekt
     bediening bedje beetje befaamd begeleid begin beginnen behalve behoorlijk beide bekend bekendste
     beker beleef belegd beleving ben beneden bengalen bent beperkt bereid bereiding bereidt berg
-    bergen beroemd beschikbaar besmeerd besprenkeld best bestaande bestaat bestanddeel beste bestel
-    besteld bestellen bestelling bestreken bestrooid bestverkochte betekent beter bevroren bewust
-    bezoekers bezorgd bezorgen bezorging bianche bieden biedt bij bijbehorend bijna bijpassend bijv
-    bijvoorbeeld bijzonder binnen binnenkant bio biologisch bite blaadjes blad bladeren blank blauw
-    blij blijft blijven blik blikje blinde bloemen blok bodem boer boerderij boeren bombay bomvol
-    boordevol bord bos botermals boterzacht botje bourgondisch boven bovenop box brabants brede
-    breed brengen brengt bruin brussel bucket buik buiten buitengewoon buitenkant buurt chef circa
-    combi combinatie combineren comfortfood compleet contrast creatie creatief daar daarbij daarna
-    daarnaast daarom daarop dag dagelijks dagvers dan dankzij dat deal deel delen delhi delicaat
-    delicatesse deluxe denk desgewenst deze dezelfde dichtgevouwen die dienblad diep diepvries dik
-    dikgesneden dikke dikker dinsdag direct dit djawa doen doet domein donderdag donker door
-    doordeweeks doos dorp dosis dot drents drentse drinken drizzle droge droog drupje druppel dum
-    dun dungesneden dunne duo dus duurzaam echt echte één eenpans eenvoudig eerlijk eerst eerste
-    eersteklas eet eetbaar eeuwenoud eigen eiland einde eindigen eiwitrijk eiwitrijke elk elkaar
-    elke energie engelse enkel enkele enorm er erbij erg erin erop erover eroverheen ervaar ervaring
-    eten even eventueel evt exclusief exotisch explosie extra extraatje extract extreem
-    familierecept fantastisch favoriet feest feestelijk fijn fijne fijngesneden fijnste finishing
-    flamberen fles flesje flink flinterdun flinterdunne fluweelzacht formaat frankrijk friese
-    friesland fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen garanderen
+    bergen beroemd beschikbaar besmeerd besprenkeld best bestaande bestaat bestanddeel beste bestek
+    bestel besteld bestellen bestelling bestreken bestrooid bestverkochte betekent beter bevroren
+    bewust bezoekers bezorgd bezorgen bezorging bianche bieden biedt bij bijbehorend bijna
+    bijpassend bijv bijvoorbeeld bijzonder binnen binnenkant bio biologisch bite blaadjes blad
+    bladeren blank blauw blij blijft blijven blik blikje blinde bloemen blok bodem boer boerderij
+    boeren bombay bomvol boordevol bord bos botermals boterzacht botje bourgondisch boven bovenop
+    box brabants brede breed brengen brengt bruin brussel bucket buik buiten buitengewoon buitenkant
+    buurt chef circa combi combinatie combineren comfortfood compleet contrast creatie creatief daar
+    daarbij daarna daarnaast daarom daarop dag dagelijks dagvers dan dankzij dat deal deel delen
+    delhi delicaat delicatesse deluxe denk desgewenst deze dezelfde dichtgevouwen die dienblad diep
+    diepvries dik dikgesneden dikke dikker dinsdag direct dit djawa doen doet domein donderdag
+    donker door doordeweeks doos dorp dosis dot drents drentse drinken drizzle droge droog drupje
+    druppel dum dun dungesneden dunne duo dus duurzaam echt echte één eenpans eenvoudig eerlijk
+    eerst eerste eersteklas eet eetbaar eeuwenoud eigen eiland einde eindigen eiwitrijk eiwitrijke
+    elk elkaar elke energie engelse enkel enkele enorm er erbij erg erin erop erover eroverheen
+    ervaar ervaring eten even eventueel evt exclusief exotisch explosie extra extraatje extract
+    extreem familierecept fantastisch favoriet feest feestelijk fijn fijne fijngesneden fijnste
+    finishing flamberen fles flesje flink flinterdun flinterdunne fluweelzacht formaat frankrijk
+    friese friesland fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen garanderen
     garnering garnituur gast geadviseerd gebonden gebracht gebroken gebruik gebruiken gebruikt
     gebruinde gecombineerd gecondenseerd gedeactiveerd gedoopt gedraaid gedrenkt gedurende geeft
     gefermenteerd gefileerd geflambeerd geflambeerde gegaard gegarneerd gegeten gehalveerd geheel
@@ -202,50 +202,50 @@ words:
     ligt lijkt lijn lik likkebaarden limburgs limburgse linten livar lokaal lokale los luchtig
     luikse lunch lunchtijd luxe maak maakt maal maaltijd maand maandag maar maat machtig mag mager
     maken makkelijk mals malse manier markt massa maximaal mechelse medewerker medewerkers
-    mediterrane medium mee meegeleverd meenemen meer meerdere meest meestal mega meisjes melange
-    mengeling mengsel menu merk merken metalen meteen middag middel midden mij mijn mild milde min
-    minder minimaal minst minuten mis mist mix modern moeder moederdag moestuin moet moeten mogen
-    moment mond mooi morgen na naam naar naast nacht nadu naturel natuurlijk neem neemt net neutraal
-    niemand nieuw nodig nog nooit noord noordelijke noorse nu nummer ochtend oer om oma omdat
-    omgeschept omhuld omhullen omwikkeld onder onderin onderweg ongebrand ongeëvenaard ongepeld
-    ongeraffineerd ongerezen ongeschild ongeveer ongezoet onmisbaar ons ontbeend ontdek ontpit
-    ontveld ontzettend onvergetelijk onweerstaanbaar onze oorsprong oorspronkelijk oost op-smaak
-    opener opgediend opgeklopt opgerold opgevouwen opgewarmd opmerking opmerkingen opnieuw oranje
-    oriëntaalse origineel originele oud oude ouderwets ovenvers ovenverse over overal overgoten
-    overheerlijk overvloed paar paars paas pakje pakket pan parel pareltje parijs part partjes pas
-    passend passie past peking per perfect perfectie periode persoon persoonlijk peul pit pitloos
-    pittigheid plaats plaatselijke plak plakje plakjes plantje plat platte plezier poeder populair
-    populaire populairste portie pot potje prachtig pradesh precies premium prijs prima probeer
-    product proef proeven proeverij proteïne provincie punjab puntjes puntzak pure puur ragfijn
-    rajasthan rand ras rasp recept redelijk reductie reep regenboog regio regionaal reis restaurant
-    restjes reuze reuzen rijk rijke rijkelijk rijkgevulde rijp ringen ringetje rokerig rokerigheid
-    romigheid rond ronde rondom roosjes rosse rotterdamse royaal royale roze ruim samen samengesteld
-    samenstellen sappig schaafsel schaal schaaltje scharrel scheut scheutje scheveningen schijfjes
-    schijven schil schilfers schoon schotse seizoen seizoens selectie sensatie serveert serveren
-    siciliaanse signature simpel sinds sinterklaas sissend sjanghai slager slechts sliertjes
-    slowcooker smaak smaakexplosie smaaksensatie smaakt smaakvol smakelijk smaken smal smalle smeuïg
-    smullen snacken snel snippers snuf snufje snuifje sommige soms soort soorten speciaal speciale
-    speelgoedje speeltje sprenkel staat stad standaard stapel start staten statiegeld steeds steen
-    steenoven stel stenen stengel stengels ster sterk sterker stevig stijl straat straatsnack
-    straatvoedsel streek stronk structuur stukjes subliem subtiel succes sudderen sumatra super
-    tafel tak takje tamil te team teen teentje tegen tenslotte terug terwijl texels texelse textuur
-    thailand thuis tijd tijdelijk tijdens tikje tikkeltje tilburg tilburgse tip toch toe toef toefje
-    toegevoegd toets toevoeging toko top topkwaliteit topper topping toppings toscaanse toscane tot
-    totaal touch traditie traditioneel traditionele traktatie trek trio tropisch tros trots tuin
-    tussen twents twentse twist type typisch u uitdaging uiteraard uitgebeend uitgebreid uitgelekt
-    uitsluitend uitstek uitstekend uitverkocht ultiem uniek uren urenlang urk uur uw uzelf vaak
-    vakkundig vakmanschap vallei vallen valt vanaf vandaag vanuit variant variatie vast vastkokend
-    veel vel vele velletje veluws verantwoord verder verfijnd verfrissend vergeet vergelijkbaar
-    verhaal verhit verkocht verkoelende verkruimeld vermeld vermengd verpakking verpakt verras
-    verrassend verrijken verrijkt verrukkelijk versbereid verschillende versgebakken versgedraaid
-    versgeperst versie versierd verslavend versnipperd versterken versterkt vervolgens verwarmd
-    verwarmende verwen verwennerij verzadigend via vierge vinden vindt vinnen vlaanderen vlam
-    vleugje vloeibaar vlokken vlot vocht voedzaam voeg voegt vol voldoende volendamse volgens volle
-    volledig voor vooral voordeel voorgesneden voorjaar voorkeur voornamelijk voorraad
-    voortreffelijk voorzien vorm vriend vrijdag vrolijk vulling vuur waar waarbij waardoor waarin
-    waarvan wanneer want waren was wat watertanden week weekend weer weet weide weinig wekelijks
-    weken wel welke welkom wens werd wereld wereldberoemde west wie wij wijze wil wild willen wilt
-    winter winterse woensdag wokpan worden wordt yerseke zaak zacht zachte zak zakje zal zalig
-    zaterdag ze zeer zeeuws zeker zelf zelfde zelfgebakken zelfs zich ziel zij zijdezacht zijn zin
-    zit zo zoals zodat zoetheid zoetig zomer zomers zon zondag zorg zorgt zorgvuldig zou zoutarm
-    zowel zuid zuidelijk zuiver zulke zullen zwaar zwitserse
+    mediterrane medium mee meegeleverd meeneem meenemen meer meerdere meest meestal mega meisjes
+    melange mengeling mengsel menu merk merken metalen meteen middag middel midden mij mijn mild
+    milde min minder minimaal minst minuten mis mist mix modern moeder moederdag moestuin moet
+    moeten mogen moment mond mooi morgen na naam naar naast nacht nadu naturel natuurlijk neem neemt
+    net neutraal niemand nieuw nodig nog nooit noord noordelijke noorse nu nummer ochtend oer om oma
+    omdat omgeschept omhuld omhullen omwikkeld onder onderin onderweg ongebrand ongeëvenaard
+    ongepeld ongeraffineerd ongerezen ongeschild ongeveer ongezoet onmisbaar ons ontbeend ontdek
+    ontpit ontveld ontzettend onvergetelijk onweerstaanbaar onze oorsprong oorspronkelijk oost
+    op-smaak opener opgediend opgeklopt opgerold opgevouwen opgewarmd opmerking opmerkingen opnieuw
+    oranje oriëntaalse origineel originele oud oude ouderwets ovenvers ovenverse over overal
+    overgoten overheerlijk overvloed paar paars paas pakje pakket pan parel pareltje parijs part
+    partjes pas passend passie past peking per perfect perfectie periode persoon persoonlijk peul
+    pit pitloos pittigheid plaats plaatselijke plak plakje plakjes plantje plat platte plezier
+    poeder populair populaire populairste portie pot potje prachtig pradesh precies premium prijs
+    prima probeer product proef proeven proeverij proteïne provincie punjab puntjes puntzak pure
+    puur ragfijn rajasthan rand ras rasp recept redelijk reductie reep regenboog regio regionaal
+    reis restaurant restjes reuze reuzen rijk rijke rijkelijk rijkgevulde rijp ringen ringetje
+    rokerig rokerigheid romigheid rond ronde rondom roosjes rosse rotterdamse royaal royale roze
+    ruim samen samengesteld samenstellen sappig schaafsel schaal schaaltje scharrel scheut scheutje
+    scheveningen schijfjes schijven schil schilfers schoon schotse seizoen seizoens selectie
+    sensatie serveert serveren servetten siciliaanse signature simpel sinds sinterklaas sissend
+    sjanghai slager slechts sliertjes slowcooker smaak smaakexplosie smaaksensatie smaakt smaakvol
+    smakelijk smaken smal smalle smeuïg smullen snacken snel snippers snuf snufje snuifje sommige
+    soms soort soorten speciaal speciale speelgoedje speeltje sprenkel staat stad standaard stapel
+    start staten statiegeld steeds steen steenoven stel stenen stengel stengels ster sterk sterker
+    stevig stijl straat straatsnack straatvoedsel streek stronk structuur stukjes subliem subtiel
+    succes sudderen sumatra super tafel tak takje tamil te team teen teentje tegen tenslotte terug
+    terwijl texels texelse textuur thailand thuis tijd tijdelijk tijdens tikje tikkeltje tilburg
+    tilburgse tip toch toe toef toefje toegevoegd toets toevoeging toko top topkwaliteit topper
+    topping toppings toscaanse toscane tot totaal touch traditie traditioneel traditionele traktatie
+    trek trio tropisch tros trots tuin tussen twents twentse twist type typisch u uitdaging
+    uiteraard uitgebeend uitgebreid uitgelekt uitsluitend uitstek uitstekend uitverkocht ultiem
+    uniek uren urenlang urk uur uw uzelf vaak vakkundig vakmanschap vallei vallen valt vanaf vandaag
+    vanuit variant variatie vast vastkokend veel vel vele velletje veluws verantwoord verder
+    verfijnd verfrissend vergeet vergelijkbaar verhaal verhit verkocht verkoelende verkruimeld
+    vermeld vermengd verpakking verpakt verras verrassend verrijken verrijkt verrukkelijk versbereid
+    verschillende versgebakken versgedraaid versgeperst versie versierd verslavend versnipperd
+    versterken versterkt vervolgens verwarmd verwarmende verwen verwennerij verzadigend via vierge
+    vinden vindt vinnen vlaanderen vlam vleugje vloeibaar vlokken vlot vocht voedzaam voeg voegt vol
+    voldoende volendamse volgens volle volledig voor vooral voordeel voorgesneden voorjaar voorkeur
+    voornamelijk voorraad voortreffelijk voorzien vorm vriend vrijdag vrolijk vulling vuur waar
+    waarbij waardoor waarin waarvan wanneer want waren was wat watertanden week weekend weer weet
+    weide weinig wekelijks weken wel welke welkom wens werd wereld wereldberoemde west wie wij wijze
+    wil wild willen wilt winter winterse woensdag wokpan worden wordt yerseke zaak zacht zachte zak
+    zakje zal zalig zaterdag ze zeer zeeuws zeker zelf zelfde zelfgebakken zelfs zich ziel zij
+    zijdezacht zijn zin zit zo zoals zodat zoetheid zoetig zomer zomers zon zondag zorg zorgt
+    zorgvuldig zou zoutarm zowel zuid zuidelijk zuiver zulke zullen zwaar zwitserse

@@ -115,7 +115,7 @@ words:
   fillet: filé filete posta
   breast: peito
   leg: coxa sobrecoxa perna
-  strips: tiras iscas
+  strips: tiras iscas isquinha
   skewers: espeto espetinho espetada
   platter: tábua travessa
   balls: bolinhas
@@ -163,187 +163,189 @@ words:
     espiral forminha barrinha quadradinho encanto paixão loucura pecado maravilha quitute fofinho
     cesta cesto barca triângulo barquinho canoa rosquinho bastão bastões medalha esfera
   battered: tempurado tempurada doré
+  cheesy: queijudo catupirizado cheddarizado
   filler: >-
     abade abafado abaixar abaixo abastecido abatido abatidos abençoado aberto abertura abra abraçado
     abraço abrir absoluto absurdamente absurdo abundância abundante abundantemente acaba acabamento
     acabar acabou academia acaso aceita aceitamos aceito acentuado acertar acerto acesse acessível
     acha achar acidez acima aclamado acolhedor acompanhado acompanhando acompanhar acompanhará
     aconchegante aconchego acondicionado aconselhamos acontece acordar acordo açores açoriano
-    açougue acreditar acredite acrescenta acrescentado acrescido acréscimo açucarado adaptado adega
-    adequado adiante adição adiciona adicionado adicionar aditivos admirável adoça adoçado adocicado
-    adora adorar adoro adquira adulto aerada aerado afetivo afeto afinado afinal afogado agendamento
-    agende agilidade agitado agitar agora agrada agradar agradável agradecemos agreste agricultura
-    agroecológico aguarde aguenta aí ainda airfryer ajuda ajustado alagoas alambique alcança
-    alcobaça alcoólico aldeia aleatório alegrar alegria além alentejo algarve algarvio algo alguém
-    algum alguma ali alimados alimentação alimentado alimentar alimento alma almoçar alta altamente
-    alteração alterado alteramos alterar alternado alternativa alto alucinante ama amada amadeirado
-    amado amadurecido amam amanhã amanhecido amante amar amargo amargor amarrado amazonas amazônia
-    amazônico âmbar ambas ambiente ambos amei ameno americanas amigo amizade amolecido amor amostra
-    amplo anda animar aniversário ano anos anote antarctica antecedência antecipado antes antigo
-    antioxidantes apaixonado apaixonante apaixonar apaixone aparas aparece aparência apelo apenas
-    aperitivo apertado apesar apetecível apetite apetitoso aplicado aplicativo após aposta apostar
-    app apreciado apreciadores apreciar aprecie aprender apresenta apresentação apresentado
-    apresentamos apressado aprovado aproveitar aproveite aprox aproximadamente aproximado apurado
-    aqueça aquece aquecem aquecer aquecida aquecido aquecimento aquela aquele aqui ar araxá ardência
-    ardente ardido área areia armazém armazenar aroma aromático aromatizado arouca arouquesa arraiá
-    arrasa arrasar arrebatador arredondado arredores arretado arriscar arrumado arte artesanal
-    artesão artificial árvore assadeira assar assegura assim assinado assinatura assistir atacado
-    até atenção atenciosamente atende atender atendimento atividade ativo atlântico atleta atração
-    atraente atrai atrás através atravessando atual aumenta aumentar australiano autenticamente
-    autenticidade autêntico autoral auxilia avaliação avalie avantajado aveiro aveludado aventura
-    avisar avise aviso avó avulso baby bacana bacia bafo bahia bairrada bairro baixo balada balança
-    balanceado balão balcão balde bananeira bandeja banhado banho banquete bão barato barra barrica
-    barriga barril barro barrosã barzinho base básico basta bastante batalha batendo bater bateu
-    batido batizado bebê bebês beiços beira beirão beleza belezura belga belíssimo belo bem
-    bem-estar bem-servido bem-vindo bendito benefício benefícios bento besuntado bexiga bicho
-    bicolor bienal biodegradável bistrô blumenau boa boca boleado bolha bolso bom bombado bonita
-    bonitas bonitinho bora borbulhando borda botar boteco botequim brabo braço braga bragança
-    branqueado brasil brasília brasilidade breve breves brilhante brilho brincadeira brincar brindar
-    brinde bruto bueno buquê busca buscam buscar buteco cabana cabe cabeça caber caçarola cada
-    cadastro cafeteria cai caiçara caído caipira cair caixa calabrês caldeirão calmo calor calórico
-    caloroso cama camada caminho caminhoneiro campanha campeã campeão campeiro campestre campo
-    camponês canadense canal caneca caneco cantina cantinho canto capa capaz capital capixaba
-    caprichada caprichado capricho caprichosamente cara característico caramba carb carboidratos
-    carinho carinhosamente carioca carioquinha carnaval carnívoro carnudo caro caroço carregado
-    carro cartão carteira carvão casa casaca casados casal casamento casar casarão casca cascais
-    caso casta castanho castanhos castelo catado catarinense categoria causa cautela cavalo ceará
-    cearense cedo ceia celebra celebração celebrar célebre celíacos cem cenário centena centímetros
-    cento centro cerâmica cercado cerne cerrado certeira certeza certificado certo cervejaria
-    cetogênica cetogênico céu chácara chama chamado chamamos chão chapada chapas chapeiro charme
-    charmoso chat chaves chef chefe chega chegando chegar chegará chegou cheinho cheio cheirinho
-    cheiro cheirosa cheiroso chique chorar churrascaria churrasqueiro chuva cidade cima cinquenta
-    círculo claro clássico cliente clima clique clube coado coberto cobertura cobrado cobre cobrindo
-    cobrir código coimbra coisa colesterol colheita colher colherada colhido colina coloca colocar
-    colonial coloque coloração colorido colorir comanda combina combinação combinada combinadas
-    combinam combinando combinar combinou combo começa começar começo comemoração comemorar comemore
-    comentário comentários comer comercial comestível comida comilão como comodidade compacto
-    companhia comparação compartilhado compartilhar compartilhe compensar complementado complementar
-    complemento complementos completam completar completo completos complexo compõe compõem compor
-    composição composto compra comprar compre comprido compromisso comum conceito concentrado
-    concorrência concreto condição condimentado condimentos conectar confeccionado confecionado
-    confeitado conferem conferindo conferir confiança confie confira confirmar confitado conforme
-    confortante confortável conforto confraternização congelado congelador congo conheça conhece
-    conhecer conhecido conjunto conquista conquistar conquiste consagrado consegue conseguir
-    conservação conservado conservante conservar conserve considerado consiga consiste consistência
-    consome consomem constante constituído construído consulta consumação consumido consumir consumo
-    conta contaminação contar contato contemporâneo contendo contente conteúdo continua contra
-    contrasta contrastando contraste contribui controle convencional conversa conversando convida
-    convidado convidativo convite convívio copinho copo cor coragem coroa coroado corpo correria
-    correto corrido corta cortado cortados corte cortesia costa costuma costume cotação cotidiano
-    cozer cozimento cozinha cozinhado cozinheiro craque cravejado cremosidade crescer crespa cria
-    criação criado criando criar criatividade criativo cristalino cristalizado crítico crocância
-    cruzada cuia cuidado cuidadosamente cuidadoso cuidar cujo culinária culpa cultivado cultura
-    cumbuca cumprir cumulativo cupom curiosidade curta curtido curtir curto custo customizado dá daí
-    dança dando dão daquela daquele daqui dar data debaixo debulhado decisão decoração decorado
-    dedicação dedicado dedos definição definitivamente definitivo degelo degustação degustar deguste
-    deixa deixam deixando deixar deixe dela dele delicadamente delicadeza delicado deliciar delicie
-    deliciosamente delicioso delirar delírio delivery demais demanda demora demorado densa denso
-    dentre dentro depende dependendo depender depois derivado derramado derrete derretendo derreter
-    derretido derretimento desafiar desafio descansado descanso descartável descascada descascado
-    descer descoberta descobrir descongelado descongelamento descongelar desconstruído desconto
-    descontraído descrever descrição descubra desculpa desde deseja desejar desejo desenho
-    desenvolver desenvolvida desenvolvido desfrutar desfrute desidratação desjejum deslumbrante
-    desmancha desmanchando desmanchar desnatado desossado despedida desperdício desperta despertar
-    desperte despretensioso dessa dessalgado desse desta destaca destaque deste destilaria detalhe
-    detox deuses devagar deve deverá devido devorar dezembro dia diâmetro diante diariamente diário
-    dica diet dieta dietas dietético difere diferença diferenciado diferencial diferente difícil
-    diga digerir digestão dignidade digno dimensão dinheiro direito diretamente direto discreto
-    discriminar dispensa disponibilidade disposto disso dissolvido distinto distribuído diversão
-    diversidade diverso divertido divida dividido dividir divino divirta diz dizem dizer doado
-    dobrada dobrado dobro doceria doçura doido dom domina dominar domingo don dona dosagem dose
-    douradas douradinho dourado douro dueto duplamente duração durante durar durarem dúvida é
-    ecológico economia econômico economize edição efeito efervescente eh ela elaboração elaborado
-    ele elegância elegante elementos eleva elevado elevadores elevar elogiado elogios emagrecer
-    emagrecimento embaixo embalado embalagem embarque embebido emblemático embora embrulhado emoção
-    emocionante empório empratado empresa encaixar encaixe encanta encantado encantador encantar
-    encante encapado encerrado encerrar enche encher encomenda encomendar encomende encontra
-    encontrado encontram encontrar encontre encontro encorpado energia enfeitado enfim enformado
-    engana engarrafado engenho enjoar enjoativo enlatado enorme enquanto enriquecer enriquecida
-    enriquecido enrolado ensolarado entanto então entardecer entender entra entre entrega entregador
-    entregamos entregar entregue entremeado entretanto envelhecido envelhecimento enviado enviamos
-    envolto envolve envolvem envolvente envolvido época equilibra equilibrada equilibrado equilíbrio
-    equipe equivalente errado errar erro escada escaldado escaldante escocês escola escolha
-    escolhendo escolher escolhido escondem escondida escondidas escondido escorrendo escreva
-    escrever escritório escuro esfarelado esfomeado espaço espalhado espalmado especiais especial
-    especialista especialmente especificar espera esperamos esperando esperar espesso espessura
-    espetacular espetáculo espinha esplêndido espremido esqueça esquecer esqueceu esquenta esquentar
-    esquina essa esse essência essencial esta está estação estado estalando estamos estão estar
-    estará este esticando estilo estiloso estimulante estiver estômago estoque estourando estrela
-    estrutura estupidamente etapa eterno eu europeu evento evidencia evidenciando eviscerado evita
-    évora exagerado exagero exalta exatamente exato excecional excelência excelente excepcional
-    excesso exceto exclusividade exclusivo exemplo exige exigente existe exótico expectativa
-    experiência experimenta experimentar experimente explicar explode explodindo explorar explosivo
-    exposto express expressa expressivo externo extra extraído extraordinário extrato extravirgem
-    extremamente exuberante fábrica fabricação fabricado fabuloso faça fácil facilidade faixa fala
-    falar falta faltar fama faminto famoso fanático fantástico farra fartíssimo farto fartura fãs
-    fascinante fase fato favor favorito faz fazem fazemos fazenda fazer fé fechada fechado fechar
-    feche feira feitio feito felicidade feliz fenomenal fera feriado férias fermentação fermentado
-    fernandes ferro fervente ferver festa festival festivo fez fiapos fibras fica ficando ficar
-    ficará fico ficou fidelidade fiel filho filhos filtrado fim final finaliza finalização
-    finalizada finalizado finalizando finalizar finamente fininho finíssimo fino fio fique firme
-    firmeza fit fita fitness fiz flambado flocos floral floresta floripa fluminense fofo fogão fogo
-    fogueira foi folha fome fonte fora força forma formado formam formando formato formato-de-cone
-    formigando fornada fornece fornecedor fornecido forno fortalecer fortaleza forte foto fracionado
-    fragrância fragrante francamente frasco freezer frente frescor fresquinho frete frigideira
-    fritar frutado fugir fumaça fumegante função funcional fundador fundamental fundão fundem fundo
-    fusão futuro galáxia galera ganha ganhar ganhe garanta garante garantia garantido garantimos
-    garantindo garantir garçom garçonete garfada garfo garota garotinha garotinho garrafa garrafinha
-    gás gaseificado gastar gastronomia gastronômico geladeira geladinha geladíssimo gelar generoso
-    genial gente gentil genuíno geração geral gigantes gigantesco glamour glicêmico glória goiano
-    goiás gole gomos gordura gorduras gorduroso gosta gostam gostar gostaria gostinho gosto gostoso
-    gostosura gotas gotinhas gourmet graça graduação gramado gramatura grandioso grandona gratidão
-    grátis gratuito graúdo graus grelha grosseiramente grosso grudar guardado guardanapo guarnição
-    guerreiro gula guloseima guloso há habitual hamburgueria harmonia harmonioso harmoniza
-    harmonização harmonizado harmonizam harmonizar hashi havaiano havia heinz herança herdade herói
-    hidratação hidratado higiene higienizada higienizado himalaia hiper história hoje homem
-    homenagem homens homogêneo honesto honra hora horário horas horta hum humm hummm humor ícone
-    icônico idade ideal idealizado ideia identidade identificar ifood igual igualmente iguaria ilha
-    ilimitado ilustração ilustrativo imagem imagina imaginar imagine imaginou imbatível imediato
-    imenso imitação impacto impecável imperdível império imponente importa importado importante
-    impossível impressionante impressionar imunidade incluindo incluir inclusive incluso
-    incomparável inconfundível incorporado incrementado incrível independente indescritível
-    indicação indicado índice indispensável individual indulgente industrializado inédito inesperado
-    inesquecível infalível infância infinidade infinito influência informação informado informar
-    informe infusionado inglês inglesa ingrediente inicia iniciar início inigualável inovação
-    inovador inspiração inspirado instantâneo instante instruções insuperável integral inteiramente
-    inteiro intenção intensamente intensidade intenso intercalado interessante interior
-    internacional intolerantes introdução inusitado inveja invenção inventado inverno invertido
-    invulgar ir irá irresistível irreverente isento isso isto itália item itens já jamais janeiro
-    janta japa japão japonesa jardim jarra jarro jeitinho jeito jogado joia joinville jornada jovem
-    juízo julho junção junho junino juntamente juntar junte junto justo keto kit lá lábios lacrada
-    lacrado lado lagar lagoa lagos lamber lambuzar lâmina lançamento lanchão lanchar lanchonete lar
-    lareira lascas lasquinhas lata latão lateral lavada lavado legal legítimo lembra lembram
-    lembrança lembrar lembre lenda lendário lenha lentamente lentidão lento letra leva levada levam
-    levando levar leve levemente leveza levíssimo lhe liberado liberando liberdade líder ligar
-    ligeiramente light ligue limitado limite limpa limpo lindo linha liquidificador líquido lisboa
-    liso lista listado litoral litorâneo livre local logo loja longe longneck longo lopes lotado
-    lote louco low lua lúcia lugar lúpulo luxo luxuoso luz macapá maciça maciez macio madeiras
-    madeirense madrugada maduro mãe maestria magia magnífico magro maior maioria mais majestoso mal
-    malandro mamãe manaus manda mandar mande maneira manhã mantém mantendo mantenha manter mantido
-    mantiqueira manual manualmente mão mar marajó maranhão maravilhoso marca marcante marcar maré
-    margem maria marítimo marmita marmitex marmoreio marmorizado maronesa marrom mas mascavo mata
-    matar matinal matosinhos maturação maturado matuto máximo meados mealhada medalhão média medida
-    médio mediterrâneo mediterrânico mega melhor melhorar memorável memória menina menino menor
-    menos mensagem mensal mente mera meramente mercado merece merecer merecido mergulhado mergulho
-    mertolenga mês mesa mescla mesclado meses mesmo mestre metade mete meu mexer micro microondas
-    milagre milhares mim mimar mimo minas mineiro minerais mineral minha minho minhoto mini
-    miniatura mínimo minuciosamente minuto minutos miolo miranda mirandesa mirante mirim missão
-    místico mistura misturado misture mix moça moçada moda modelado modelo moderado moderno modo
-    moer moldado mole molhada molhadinho molhado molinho momento monstro monstruoso montado montagem
-    montanha montar monte mora morada morar morder mordida moreno morno morrer mostra mostrada
-    mostrar motivo mudar muito mulher mulheres multicolorido mundial mundialmente mundo música nação
-    nacional nada namorada namorar nanica napolitano naquele nasce nascente nasceu natal natalino
-    nativo natura natural naturalmente navegar nazaré né necessário necessidade nela nele nenhum
-    nenhuma nessa nesse nesta neste nestlé ninguém nino nipônico nível nobre nobreza noite nome
-    nordeste normal norte nortista nós nosso nostalgia nostálgico nota notável nova novas novidade
-    novo nuances num numa número nunca nutrição nutricional nutricionista nutriente nutrir nutritivo
-    objetivo obra obrigado obrigatório obs observação obter ocasião oceano oculto oferece oferecemos
-    oferecendo oferecer oferecido oferta ofertado oficial olha olhar olhos olinda ondas onde ontem
-    operação opinião oportunidade optar opte ordem orgânico orgulho orgulhosamente oriental oriente
-    origem original originalidade osso ótimo ouro ousadia ousado outono outro paciência paciente
-    pacote padrão padronizado paga pagamento pagar página pago pague pai país paisagem paladar
-    palato palavra palavras paleo palhacinho pampa panela pano pantanal pantaneiro papai papel
-    papelote papinha papo para pará parabéns parada paraense paraíba paraná paranaense parar paraty
+    açougue acreditar acredite acrescenta acrescentado acrescido acréscimo açucarado adaptado
+    adaptador adega adequado adiante adição adiciona adicionado adicionar aditivos admirável adoça
+    adoçado adocicado adora adorar adoro adquira adulto aerada aerado afetivo afeto afinado afinal
+    afogado agendamento agende agilidade agitado agitar agora agrada agradar agradável agradecemos
+    agreste agricultura agroecológico aguarde aguenta aí ainda airfryer ajuda ajustado alagoas
+    alambique alcança alcobaça alcoólico aldeia aleatório alegrar alegria além alentejo algarve
+    algarvio algo alguém algum alguma ali alimados alimentação alimentado alimentar alimento alma
+    almoçar alta altamente alteração alterado alteramos alterar alternado alternativa alto
+    alucinante ama amada amadeirado amado amadurecido amam amanhã amanhecido amante amar amargo
+    amargor amarrado amazonas amazônia amazônico âmbar ambas ambiente ambos amei ameno americanas
+    amigo amizade amolecido amor amostra amplo anda animar aniversário ano anos anote antarctica
+    antecedência antecipado antes antigo antioxidantes apaixonado apaixonante apaixonar apaixone
+    aparas aparece aparência apelo apenas aperitivo apertado apesar apetecível apetite apetitoso
+    aplicado aplicativo após aposta apostar app apreciado apreciadores apreciar aprecie aprender
+    apresenta apresentação apresentado apresentamos apressado aprovado aproveitar aproveite aprox
+    aproximadamente aproximado apurado aqueça aquece aquecem aquecer aquecida aquecido aquecimento
+    aquela aquele aqui ar araxá ardência ardente ardido área areia armazém armazenar aroma aromático
+    aromatizado arouca arouquesa arraiá arrasa arrasar arrebatador arredondado arredores arretado
+    arriscar arrumado arte artesanal artesão artificial árvore assadeira assar assegura assim
+    assinado assinatura assistir atacado até atenção atenciosamente atende atender atendimento
+    atividade ativo atlântico atleta atração atraente atrai atrás através atravessando atual aumenta
+    aumentar australiano autenticamente autenticidade autêntico autoral auxilia avaliação avalie
+    avantajado aveiro aveludado aventura avisar avise aviso avó avulso baby bacana bacia bafo bahia
+    bairrada bairro baixo balada balança balanceado balão balcão balde bananeira bandeja banhado
+    banho banquete bão barato barra barrica barriga barril barro barrosã barzinho base básico basta
+    bastante batalha batendo bater bateu batido batizado bebê bebês beiços beira beirão beleza
+    belezura belga belíssimo belo bem bem-estar bem-servido bem-vindo bendito benefício benefícios
+    bento besuntado bexiga bicho bicolor bienal biodegradável bistrô blumenau boa boca boleado bolha
+    bolso bom bombado bonita bonitas bonitinho bora borbulhando borda botar boteco botequim brabo
+    braço braga bragança branqueado brasil brasília brasilidade breve breves brilhante brilho
+    brincadeira brincar brindar brinde bruto bueno buquê busca buscam buscar buteco cabana cabe
+    cabeça caber caçarola cada cadastro cafeteria cai caiçara caído caipira cair caixa calabrês
+    caldeirão calmo calor calórico caloroso cama camada caminho caminhoneiro campanha campeã campeão
+    campeiro campestre campo camponês canadense canal caneca caneco cantina cantinho canto capa
+    capaz capital capixaba caprichada caprichado capricho caprichosamente cara característico
+    caramba carb carboidratos carinho carinhosamente carioca carioquinha carnaval carnívoro carnudo
+    caro caroço carregado carro cartão carteira carvão casa casaca casados casal casamento casar
+    casarão casca cascais caso casta castanho castanhos castelo catado catarinense categoria causa
+    cautela cavalo ceará cearense cedo ceia celebra celebração celebrar célebre celíacos cem cenário
+    centena centímetros cento centro cerâmica cercado cerne cerrado certeira certeza certificado
+    certo cervejaria cetogênica cetogênico céu chácara chama chamado chamamos chão chapada chapas
+    chapeiro charme charmoso chat chaves chef chefe chega chegando chegar chegará chegou cheinho
+    cheio cheirinho cheiro cheirosa cheiroso chique chorar churrascaria churrasqueiro chuva cidade
+    cima cinquenta círculo claro clássico cliente clima clique clube coado coberto cobertura cobrado
+    cobre cobrindo cobrir código coimbra coisa colesterol colheita colher colherada colhido colina
+    coloca colocar colonial coloque coloração colorido colorir comanda combina combinação combinada
+    combinadas combinam combinando combinar combinou combo começa começar começo comemoração
+    comemorar comemore comentário comentários comer comercial comestível comida comilão como
+    comodidade compacto companhia comparação compartilhado compartilhar compartilhe compensar
+    complementado complementar complemento complementos completam completar completo completos
+    complexo compõe compõem compor composição composto compra comprar compre comprido compromisso
+    comum conceito concentrado concorrência concreto condição condimentado condimentos conectar
+    confeccionado confecionado confeitado conferem conferindo conferir confiança confie confira
+    confirmar confitado conforme confortante confortável conforto confraternização congelado
+    congelador congo conheça conhece conhecer conhecido conjunto conquista conquistar conquiste
+    consagrado consegue conseguir conservação conservado conservante conservar conserve considerado
+    consiga consiste consistência consome consomem constante constituído construído consulta
+    consumação consumido consumir consumo conta contaminação contar contato contemporâneo contendo
+    contente conteúdo continua contra contrasta contrastando contraste contribui controle
+    convencional conversa conversando convida convidado convidativo convite convívio copinho copo
+    cor coragem coroa coroado corpo correria correto corrido corta cortado cortados corte cortesia
+    costa costuma costume cotação cotidiano cozer cozimento cozinha cozinhado cozinheiro craque
+    cravejado cremosidade crescer crespa cria criação criado criando criar criatividade criativo
+    cristalino cristalizado crítico crocância cruzada cuia cuidado cuidadosamente cuidadoso cuidar
+    cujo culinária culpa cultivado cultura cumbuca cumprir cumulativo cupom curiosidade curta
+    curtido curtir curto custo customizado dá daí dança dando dão daquela daquele daqui dar data
+    debaixo debulhado decisão decoração decorado dedicação dedicado dedos definição definitivamente
+    definitivo degelo degustação degustar deguste deixa deixam deixando deixar deixe dela dele
+    delicadamente delicadeza delicado deliciar delicie deliciosamente delicioso delirar delírio
+    delivery demais demanda demora demorado densa denso dentre dentro depende dependendo depender
+    depois derivado derramado derrete derretendo derreter derretido derretimento desafiar desafio
+    descansado descanso descartável descascada descascado descer descoberta descobrir descongelado
+    descongelamento descongelar desconstruído desconto descontraído descrever descrição descubra
+    desculpa desde deseja desejar desejo desenho desenvolver desenvolvida desenvolvido desfrutar
+    desfrute desidratação desjejum deslumbrante desmancha desmanchando desmanchar desnatado
+    desossado despedida desperdício desperta despertar desperte despretensioso dessa dessalgado
+    desse desta destaca destaque deste destilaria detalhe detox deuses devagar deve deverá devido
+    devorar dezembro dia diâmetro diante diariamente diário dica diet dieta dietas dietético difere
+    diferença diferenciado diferencial diferente difícil diga digerir digestão dignidade digno
+    dimensão dinheiro direito diretamente direto discreto discriminar dispensa disponibilidade
+    disposto disso dissolvido distinto distribuído diversão diversidade diverso divertido divida
+    dividido dividir divino divirta diz dizem dizer doado dobrada dobrado dobro doceria doçura doido
+    dom domina dominar domingo don dona dosagem dose douradas douradinho dourado douro dueto
+    duplamente duração durante durar durarem dúvida é ecológico economia econômico economize edição
+    efeito efervescente eh ela elaboração elaborado ele elegância elegante elementos eleva elevado
+    elevadores elevar elogiado elogios emagrecer emagrecimento embaixo embalado embalagem embarque
+    embebido emblemático embora embrulhado emoção emocionante empório empratado empresa encaixar
+    encaixe encanta encantado encantador encantar encante encapado encerrado encerrar enche encher
+    encomenda encomendar encomende encontra encontrado encontram encontrar encontre encontro
+    encorpado energia enfeitado enfim enformado engana engarrafado engenho enjoar enjoativo enlatado
+    enorme enquanto enriquecer enriquecida enriquecido enrolado ensolarado entanto então entardecer
+    entender entra entre entrega entregador entregamos entregar entregue entremeado entretanto
+    envelhecido envelhecimento enviado enviamos envolto envolve envolvem envolvente envolvido época
+    equilibra equilibrada equilibrado equilíbrio equipe equivalente errado errar erro escada
+    escaldado escaldante escocês escola escolha escolhendo escolher escolhido escondem escondida
+    escondidas escondido escorrendo escreva escrever escritório escuro esfarelado esfomeado espaço
+    espalhado espalmado especiais especial especialista especialmente especificar espera esperamos
+    esperando esperar espesso espessura espetacular espetáculo espinha esplêndido espremido esqueça
+    esquecer esqueceu esquenta esquentar esquina essa esse essência essencial esta está estação
+    estado estalando estamos estão estar estará este esticando estilo estiloso estimulante estiver
+    estômago estoque estourando estrela estrutura estupidamente etapa eterno eu europeu evento
+    evidencia evidenciando eviscerado evita évora exagerado exagero exalta exatamente exato
+    excecional excelência excelente excepcional excesso exceto exclusividade exclusivo exemplo exige
+    exigente existe exótico expectativa experiência experimenta experimentar experimente explicar
+    explode explodindo explorar explosivo exposto express expressa expressivo externo extra extraído
+    extraordinário extrato extravirgem extremamente exuberante fábrica fabricação fabricado fabuloso
+    faça fácil facilidade faixa fala falar falta faltar fama faminto famoso fanático fantástico
+    farra fartíssimo farto fartura fãs fascinante fase fato favor favorito faz fazem fazemos fazenda
+    fazer fé fechada fechado fechar feche feira feitio feito felicidade feliz fenomenal fera feriado
+    férias fermentação fermentado fernandes ferro fervente ferver festa festival festivo fez fiapos
+    fibras fica ficando ficar ficará fico ficou fidelidade fiel filho filhos filtrado fim final
+    finaliza finalização finalizada finalizado finalizando finalizar finamente fininho finíssimo
+    fino fio fique firme firmeza fit fita fitness fiz flambado flocos floral floresta floripa
+    fluminense fofo fogão fogo fogueira foi folha fome fonte fora força forma formado formam
+    formando formato formato-de-cone formigando fornada fornece fornecedor fornecido forno
+    fortalecer fortaleza forte foto fracionado fragrância fragrante francamente frasco freezer
+    frente frescor fresquinho frete frigideira fritar frutado fugir fumaça fumegante função
+    funcional fundador fundamental fundão fundem fundo fusão futuro galáxia galera ganha ganhar
+    ganhe garanta garante garantia garantido garantimos garantindo garantir garçom garçonete garfada
+    garfo garota garotinha garotinho garrafa garrafinha gás gaseificado gastar gastronomia
+    gastronômico geladeira geladinha geladíssimo gelar generoso genial gente gentil genuíno geração
+    geral gigantes gigantesco glamour glicêmico glória goiano goiás gole gomos gordura gorduras
+    gorduroso gosta gostam gostar gostaria gostinho gosto gostoso gostosura gotas gotinhas gourmet
+    graça graduação gramado gramatura grandioso grandona gratidão grátis gratuito graúdo graus
+    grelha grosseiramente grosso grudar guardado guardanapo guarnição guerreiro gula guloseima
+    guloso há habitual hamburgueria harmonia harmonioso harmoniza harmonização harmonizado
+    harmonizam harmonizar hashi havaiano havia heinz herança herdade herói hidratação hidratado
+    higiene higienizada higienizado himalaia hiper história hoje homem homenagem homens homogêneo
+    honesto honra hora horário horas horta hum humm hummm humor ícone icônico idade ideal idealizado
+    ideia identidade identificar ifood igual igualmente iguaria ilha ilimitado ilustração
+    ilustrativo imagem imagina imaginar imagine imaginou imbatível imediato imenso imitação impacto
+    impecável imperdível império imponente importa importado importante impossível impressionante
+    impressionar imunidade incluindo incluir inclusive incluso incomparável inconfundível
+    incorporado incrementado incrível independente indescritível indicação indicado índice
+    indispensável individual indulgente industrializado inédito inesperado inesquecível infalível
+    infância infinidade infinito influência informação informado informar informe infusionado inglês
+    inglesa ingrediente inicia iniciar início inigualável inovação inovador inspiração inspirado
+    instantâneo instante instruções insuperável integral inteiramente inteiro intenção intensamente
+    intensidade intenso intercalado interessante interior internacional intolerantes introdução
+    inusitado inveja invenção inventado inverno invertido invulgar ir irá irresistível irreverente
+    isento isso isto itália item itens já jamais janeiro janta japa japão japonesa jardim jarra
+    jarro jeitinho jeito jogado joia joinville jornada jovem juízo julho junção junho junino
+    juntamente juntar junte junto justo keto kit lá lábios lacrada lacrado lado lagar lagoa lagos
+    lamber lambuzar lâmina lançamento lanchão lanchar lanchonete lar lareira lascas lasquinhas lata
+    latão lateral lavada lavado legal legítimo lembra lembram lembrança lembrar lembre lenda
+    lendário lenha lentamente lentidão lento letra leva levada levam levando levar leve levemente
+    leveza levíssimo lhe liberado liberando liberdade líder ligar ligeiramente light ligue limitado
+    limite limpa limpo lindo linha liquidificador líquido lisboa liso lista listado litoral
+    litorâneo livre local logo loja longe longneck longo lopes lotado lote louco low lua lúcia lugar
+    lúpulo luxo luxuoso luz macapá maciça maciez macio madeiras madeirense madrugada maduro mãe
+    maestria magia magnífico magro maior maioria mais majestoso mal malandro mamãe manaus manda
+    mandar mande maneira manhã mantém mantendo mantenha manter mantido mantiqueira manual
+    manualmente mão mar marajó maranhão maravilhoso marca marcante marcar maré margem maria marítimo
+    marmita marmitex marmoreio marmorizado maronesa marrom mas mascavo mata matar matinal matosinhos
+    maturação maturado matuto máximo meados mealhada medalhão média medida médio mediterrâneo
+    mediterrânico mega melhor melhorar memorável memória menina menino menor menos mensagem mensal
+    mente mera meramente mercado merece merecer merecido mergulhado mergulho mertolenga mês mesa
+    mescla mesclado meses mesmo mestre metade mete meu mexer micro microondas milagre milhares mim
+    mimar mimo minas mineiro minerais mineral minha minho minhoto mini miniatura mínimo
+    minuciosamente minuto minutos miolo miranda mirandesa mirante mirim missão místico mistura
+    misturado misture mix moça moçada moda modelado modelo moderado moderno modo moer moldado mole
+    molhada molhadinho molhado molhudo molinho momento monstro monstruoso montado montagem montanha
+    montar monte mora morada morar morder mordida moreno morno morrer mostra mostrada mostrar motivo
+    mudar muito mulher mulheres multicolorido mundial mundialmente mundo música nação nacional nada
+    namorada namorar nanica napolitano naquele nasce nascente nasceu natal natalino nativo natura
+    natural naturalmente navegar nazaré né necessário necessidade nela nele nenhum nenhuma nessa
+    nesse nesta neste nestlé ninguém nino nipônico nível nobre nobreza noite nome nordeste normal
+    norte nortista nós nosso nostalgia nostálgico nota notável nova novas novidade novo nuances num
+    numa número nunca nutrição nutricional nutricionista nutriente nutrir nutritivo objetivo obra
+    obrigado obrigatório obs observação obter ocasião oceano oculto oferece oferecemos oferecendo
+    oferecer oferecido oferta ofertado oficial olha olhar olhos olinda ondas onde ontem operação
+    opinião oportunidade optar opte ordem orgânico orgulho orgulhosamente oriental oriente origem
+    original originalidade osso ótimo ouro ousadia ousado outono outro paciência paciente pacote
+    padrão padronizado paga pagamento pagar página pago pague pai país paisagem paladar palato
+    palavra palavras paleo palhacinho pampa panela pano pantanal pantaneiro papai papel papelote
+    papinha papo para pará parabéns parada paraense paraíba paraná paranaense parar paraty
     parboilizado parceiro parceiros parceria parcialmente parece parecido pares parte participantes
     particular partir páscoa passado passar passe passeio passo pastelaria patrão patroa paulista
     paulistano paz peculiar pedacinho pedaço pedida pedido pedir pediu pedra pega pegada pegar pegue

@@ -39,13 +39,13 @@ words:
   vegan: vegansk
   vegetarian: vegetarisk vego vegetariansk
   mock: växtbaserad
-  deep-fried: friterad nyfriterad friteras
+  deep-fried: friterad nyfriterad friteras trippelfriterad
   pan-fried: >-
     stekt halstrad råstekt brynt hårdstekt lättstekt nystekt fräst stekes knaperstekta bräckt
   stir-fried: wokad
-  sautéed: sauterad frästa
+  sautéed: sauterad frästa fräs
   grilled: grillad kolgrillad sotad grillen grillas
-  baked: bakad ugnsbakad ugn
+  baked: bakad ugnsbakad ugn höbakad
   roasted: rostad helstekt
   steamed: ångad ångkokt
   boiled: kokt
@@ -62,9 +62,9 @@ words:
   buttered: smörad smörade
   stuffed: fylld späckad späckat färserad
   glazed: glaserad glacerad glace
-  marinated: marinerad
+  marinated: marinerad marinad
   caramelised: karamelliserad
-  mashed: mos puré stomp krossad stompad slagen
+  mashed: mos puré stomp krossad stompad slagen mosad stappa
   pickled: picklad inlagd syrad fermenterad mjölksyrad syltad lättpicklad
   salted: rimmad gravad saltad lättrimmad sockersaltad spräckt
   dried: torkad soltorkad semitorkad
@@ -77,9 +77,9 @@ words:
   homemade: hemlagad hemgjord husets
   mixed: blandad
   sliced: skivad hyvlad råhyvlad tunnskuren
-  shredded: riven strimlad rivna finstrimlad
+  shredded: riven strimlad rivna finstrimlad rivet draget
   minced: hackad
-  diced: tärnad
+  diced: tärnad kuber
   red: röd
   green: grön
   white: vit
@@ -87,9 +87,9 @@ words:
   yellow: gul
   fillet: >-
     filé rygg kind rad loin ryggfilé ytterfilé innerfilé innanlår bog bringa sadel lägg noisetter
-    mittbit buk
+    mittbit buk nacke
   breast: bröst
-  leg: lår
+  leg: lår klubbor
   strips: strimlor
   skewers: spett
   platter: tallrik bricka planka
@@ -112,7 +112,8 @@ words:
   eight: åtta
   ten: tio
   twelve: tolv
-  menu: meny rätter dagens veckans sallader soppor middag husmanskost klassiker
+  menu: >-
+    meny rätter dagens veckans sallader soppor middag husmanskost klassiker nyårsmeny affärslunch
   starters: förrätter smårätter
   mains: huvudrätter varmrätter
   sides: tillbehör
@@ -153,17 +154,17 @@ words:
     fintärnad fira fiskad fiskare fiskarens fjäll fjällbacka fjärde fjord flagor fläkt flamberad
     flamländsk flaska fler flera flesta fluffig flytande följande för före förfinad form formad
     förpackning förra försiktig försiktigt förslag först förstås fortfarande förutom förvälld
-    frankrike fräsch fräschör fre fredag fredagens frigående frisk frisläppt frodig fröya frukostens
-    fruktig frusen fryst frystorkad fuktig full fullt fylla fyllig fyllning gålla gammal gammaldags
-    gammeldags gång ganska går gårdens gärna garnerad garnityr gäst gäster gästgivare gästgiveri
-    gästis gästrikland gata gävle genast generös genom genuin ger getts gillar gjord gjutjärn glad
-    glädje glänsande glas glöd glödbakad glöm goa god goda godaste gör götaland göteborg gotland
-    gotländsk gott gött gott-om göttig gourmet grader grann gränna gräsbetad grebbestad grov
-    grovhackad grovkornig grund grundad grupp grym guld guldig gyllene hage hälften hålla halland
-    hallands halländsk hållbar hållbart halmstad hälsa hälsingland hälsingsk hälsosam haltig
-    halverad hamn hämta handgjord handplockad handrullad handrullade handskalad handskuren hängd
-    hängmörad hans hantverk hantverksmässig har här hård härjedalen härlig hastigt hav havets hel
-    helg helgdag helgens helig helsingborg helt hem hembakad hembakat hemkärnat hemma hemmagjord
+    frankrike fräsch fräschör fre fredag fredagens fredagsmys frigående frisk frisläppt frodig fröya
+    frukostens fruktig frusen fryst frystorkad fuktig full fullt fylla fyllig fyllning gålla gammal
+    gammaldags gammeldags gång ganska går gårdens gärna garnerad garnityr gäst gäster gästgivare
+    gästgiveri gästis gästrikland gata gävle genast generös genom genuin ger getts gillar gjord
+    gjutjärn glad glädje glänsande glas glöd glödbakad glöm goa god goda godaste gör götaland
+    göteborg gotland gotländsk gott gött gott-om göttig gourmet grader grann gränna gräsbetad
+    grebbestad grov grovhackad grovkornig grund grundad grupp grym guld guldig gyllene hage hälften
+    hålla halland hallands halländsk hållbar hållbart halmstad hälsa hälsingland hälsingsk hälsosam
+    haltig halverad hamn hämta handgjord handplockad handrullad handrullade handskalad handskuren
+    hängd hängmörad hans hantverk hantverksmässig har här hård härjedalen härlig hastigt hav havets
+    hel helg helgdag helgens helig helsingborg helt hem hembakad hembakat hemkärnat hemma hemmagjord
     hemmets hemslagen hemtrevlig hennes hetsig hetta himla himmelsk hit hitra hitta hjälmaren hjärta
     hög högtid holländsk hon hönö honom hoppas hos höst höstens höstig höstlig hotell hundra hungrig
     hur hus huset husman husmor husmors hyllning idag idé ifrån ihop indränkt inför infuserad ingår
@@ -178,56 +179,57 @@ words:
     krämighet krav kravmärkt kreolsk kring krisp kristianstad krog krögare krögarens krogens kronor
     kröns kross kruka krus kryddad kubansk kul kula kulle kultur kund kung kungs kunna kust kustens
     kvalitet kväll kvällens kvar kvist kyl kyld kylig läcker lada lag låg lagad lagas lager lagom
-    lagrad land landskap lång långbakad länge långlagrad längre långsamt långtid långtidsbakad
-    lantlig lappland lapplands lätt lättare lekfull len lena levande leverans leverantör levereras
-    ligger lika liknande lindad lindat linfångad linköping lite liv livs ljumma ljummet ljus ljuv
-    ljuvlig lofoten löfsta lokal lokalproducerad lokalt lördag lov löv luftig luftigt lufttorkad
-    lugn luleå lunch lunchens lunchpris lund lycka lyckad lyft lysande lysekil lyx lyxig mager
-    magisk maj mäktig mälaren mald malen malmö måltid mamma man mån månad månadens månaders måndag
-    måndagens många mängd manglad marknad marknadens mars marstrand massa massor mästare måste mat
-    matig maträtt mättad mättande medaljong medelhav medelhavet medelhavs medelpad mellan
-    mellanöstern men mer mest mestadels midsommar mild miljö milt min mindre minne minst minuter
-    mitt mix mixad mjuk modern mogen mognad möjlig möjlighet mör mora mörad morfar morfars morgon
-    morgonens mörk mormor mormors mortlad mot msc mustig mycket någon något några när nära närke
-    närodlad närproducerad nästan nationell nätt nattbakad natten natur naturbete naturbetes
-    naturell naturlig näve nedan ner ni nivå njut noggrant nöjd nord nordafrikansk nordisk nordlig
-    nordsjö norge normalt norr norrbotten norrköping norrland norrländsk norröna nu ny nyanser
-    nybakad nybryggd nyfångad nygjord nygräddad nyhet nykokt nymald nypa nyplockad nypressad nyriven
-    nyrökt nyskördad nyspritad nyss nystan nytt nyttig nz öckerö också odlad odlare odling ofta ökad
-    oktober öland öländsk olik olika om omgiven omsorg omtanke omtyckt ons onsdag onsdagens önskar
-    önskemål öppen öppet öppnar ord ordentlig örebro öresund orientalisk original ort orten ortens
-    örtig orust oss öst östergötland österlen österrikisk östersjö östersund östgöta östra ovan
-    ovanpå över över-natten överraskande övriga övrigt paket pappa pappas par paradrätt pärl påsk
-    passande passar passerad pensionär penslad pepprig perfekt personal personlig peruansk pigg
-    plats platt plock plocka plockad polsk populär portion portugisk prästgårds premium pressad
-    prima pris prisad prisbelönt producenter produkt prova provensalsk puder pudrad pulver pur
-    putsad pyntad räcker raka rakt rårörda rätten råvara råvaror recept redan reducerad reduktion
-    rejäl rekommenderar rekommenderas ren rensad restaurang rik riklig riktig rimlig ringlad
-    rökighet rörd rörda ros rosa roslagen roslags rött rullad rum rund rustik rysk så sådan sådant
-    sådär saftig säker sälta samarbete samband samma sammansatt sammetslen sann särskild säsong
-    säsongens sätt se sedan segt semester sen senare senast servas serverad serverar serveras
-    servering servitör siciliansk sida sidan sig signatur silad siljan simrishamn sin sist sitt
-    själv självplockad sjö sjön sjuden sjudna ska skagerrak skalad skaldad skall skåne skånsk skapa
-    skapad skärgård skärgårdens skärgårds skarp skiftande skinn skinnfri skiva skivor skog skogens
-    skön skörd skördad sköt skotsk skövde skrov skrovet skum skummad skuren skuret slakt slaktar
-    slaktare slät slott slungad slut smak smakande smakar smakfull smaklig smakrik smaksatt
-    smaksättning smal småland småländsk smält smarrig smögen smulad smulade snabb snarare snygg
-    söder söderhav söderifrån sol solmogen solmogna som sommar sommarens sommarlig somrig söndag
-    sörmland sort sorters sorts sötma späd späda spån spanien spännande spansk sparsamt special
-    specialitet speciell spetsad spetsig sprider spritad spröd sprött stad ständigt stängt stänk
-    staplad stavar stekning sten stenugn stenugnsbakad stil stjärna stockholm stolthet storlek
-    större stött stötta strålande strö strödd stuk stund styck styckad sugen sund sundsvall super
-    sval svea svealand svensk sverige syd sydafrikansk sydindisk sydländsk sydlig syra tack tål
-    tappning tärningar tempererad textur texturer tid tidig till tillagad tillagas tillbaka
-    tillfälle tillgänglig tillkommer tillsammans tillsatser timmar timme tis tisdag tisdagens tjock
-    tjörn tolkning ton topp toppad toppas tor torg torr torrhängd tors torsdag toskansk touch
-    trädgård trädgården tradition traditionell traditionsenlig trakt traktens trevlig trevligt trio
-    trollhättan tropisk trygg tunn tunt tvist twist tycker typ tysk umami umeå under underbar ung
-    ungersk unik upp uppfödd uppland uppländsk upplevelse uppsala uppskattad uppvänd uppvärmd
-    uppvispad ur urbenad urkärnad ursprung urval ut utanför ute utmärkt utsökt utvald vacker vad val
-    väl vald väldigt valfri valfritt välj välja välkommen välkomna välsmakande vän vänd vända vänern
-    vanlig vannamei vänner var vår vara våra varberg vardagar vårens variant variation varierande
-    varierar varit varje varken värld världens vårlig värmande värmd värmländsk varsamt vårt varvad
-    väst västerås västergötland västkust västkustens västmanland vättern växjö växthus vecka vecko
-    vedeldad vedugn vegetabilisk version vi vid vikt vild vildfångad vilken vilket vill vinter
-    vinterns vintrig vis visby vispad vispat vore vuxen vuxna ystad yta ytterligare
+    lagrad lågtempererad land landskap lång långbakad länge långlagrad längre långsamt långtid
+    långtidsbakad lantlig lappland lapplands lätt lättare lekfull len lena levande leverans
+    leverantör levereras ligger lika liknande lindad lindat linfångad linköping lite liv livs ljumma
+    ljummet ljus ljuv ljuvlig lofoten löfsta lokal lokalproducerad lokalt lördag lov löv luftig
+    luftigt lufttorkad lugn luleå lunch lunchens lunchpris lund lycka lyckad lyft lysande lysekil
+    lyx lyxig mager magisk maj mäktig mälaren mald malen malmö måltid mamma man mån månad månadens
+    månaders måndag måndagens många mängd manglad marknad marknadens mars marstrand massa massor
+    mästare måste mat matig matlåda maträtt mättad mättande medaljong medelhav medelhavet medelhavs
+    medelpad mellan mellanöstern men mer mest mestadels midsommar mild miljö milt min mindre minne
+    minst minuter mitt mix mixad mjuk modern mogen mognad möjlig möjlighet mör mora mörad morfar
+    morfars morgon morgonens mörk mormor mormors mortlad mot msc mustig mycket någon något några när
+    nära närke närodlad närproducerad nästan nationell nätt nattbakad natten natur naturbete
+    naturbetes naturell naturlig näve nedan ner ni nivå njut noggrant nöjd nord nordafrikansk
+    nordisk nordlig nordsjö norge normalt norr norrbotten norrköping norrland norrländsk norröna nu
+    ny nyanser nybakad nybryggd nyfångad nygjord nygräddad nyhet nykokt nymald nypa nyplockad
+    nypressad nyriven nyrökt nyskördad nyspritad nyss nystan nytt nyttig nz öckerö också odlad
+    odlare odling ofta ökad oktober öland öländsk olik olika om omgiven omsorg omtanke omtyckt ons
+    onsdag onsdagens önskar önskemål öppen öppet öppnar ord ordentlig örebro öresund orientalisk
+    original ort orten ortens örtig orust oss öst östergötland österlen österrikisk östersjö
+    östersund östgöta östra ovan ovanpå över över-natten överraskande övriga övrigt paket pappa
+    pappas par paradrätt pärl påsk passande passar passerad pensionär penslad pepprig perfekt
+    personal personlig peruansk pigg plats platt plock plocka plockad polsk populär portion
+    portugisk prästgårds premium pressad prima pris prisad prisbelönt producenter produkt prova
+    provensalsk puder pudrad puffar pulver pur putsad pyntad räcker raka rakt rårörda rätten råvara
+    råvaror recept redan reducerad reduktion rejäl rekommenderar rekommenderas ren rensad restaurang
+    rik riklig riktig rimlig ringlad rökighet rörd rörda ros rosa roslagen roslags rött rullad rum
+    rund rustik rysk så sådan sådant sådär saftig säker sälta samarbete samband samma sammansatt
+    sammetslen sann särskild säsong säsongens sätt se sedan segt semester sen senare senast servas
+    serverad serverar serveras servering servitör siciliansk sida sidan sig signatur silad siljan
+    simrishamn sin sist sitt själv självplockad sjö sjön sjuden sjudna ska skagerrak skalad skaldad
+    skall skåne skånsk skapa skapad skärgård skärgårdens skärgårds skarp skiftande skinn skinnfri
+    skiva skivor skog skogens skön skörd skördad sköt skotsk skövde skrov skrovet skum skummad
+    skuren skuret slakt slaktar slaktare slät slott slungad slut smak smakande smakar smakfull
+    smaklig smakrik smaksatt smaksättning smal småland småländsk smält smarrig smögen smulad smulade
+    snabb snarare snygg söder söderhav söderifrån sol solmogen solmogna som sommar sommarens
+    sommarlig somrig söndag sörmland sort sorters sorts sötma späd späda spån spanien spännande
+    spansk sparsamt special specialitet speciell spetsad spetsig sprider spritad spröd sprött stad
+    ständigt stängt stänk staplad stavar stekning sten stenugn stenugnsbakad stil stjärna stockholm
+    stolthet storlek större stött stötta strålande strö strödd stuk stund styck styckad sugen sund
+    sundsvall super sval svea svealand svensk sverige syd sydafrikansk sydindisk sydländsk sydlig
+    syra tack tål tappning tärningar tempererad textur texturer tid tidig till tillagad tillagas
+    tillbaka tillfälle tillgänglig tillkommer tillsammans tillsatser timmar timme tis tisdag
+    tisdagens tjock tjörn tolkning ton topp toppad toppas tor torg torr torrhängd tors torsdag
+    toscansk toskansk touch trädgård trädgården tradition traditionell traditionsenlig trakt
+    traktens trevlig trevligt trio trollhättan tropisk trygg tunn tunt tvist twist tycker typ tysk
+    umami umeå under underbar ung ungersk unik upp uppfödd uppland uppländsk upplevelse uppsala
+    uppskattad uppvänd uppvärmd uppvispad ur urbenad urkärnad ursprung urval ut utanför ute utmärkt
+    utsökt utvald vacker vad val väl vald väldigt valfri valfritt välj välja välkommen välkomna
+    välsmakande vän vänd vända vänern vanlig vannamei vänner var vår vara våra varberg vardagar
+    vårens variant variation varierande varierar varit varje varken värld världens vårlig värmande
+    värmd värmländsk varsamt vårt varvad väst västerås västergötland västkust västkustens
+    västmanland vättern växjö växthus vecka vecko vedeldad vedugn vegetabilisk version vi vid vikt
+    vild vildfångad vilken vilket vill vinter vinterns vintrig vis visby vispad vispat vore vuxen
+    vuxna ystad yta ytterligare
