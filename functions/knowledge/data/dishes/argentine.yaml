@@ -82,6 +82,7 @@ dishes:
     defining: provolone 150
     usual: olive oil 9, oregano 1
     occasional: bread
+    names: { pt: provolonera }
 
   fugazzeta:
     like: pizza

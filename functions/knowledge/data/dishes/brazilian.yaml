@@ -324,7 +324,7 @@ dishes:
     defining: wheat flour 52
     usual: water 22, vegetable oil 22, mozzarella 28, cachaça 1, salt 0.5
     occasional: egg, lard
-    names: { pt: pastel | pastéis | pastel de feira | pastelzinho | pastelão | pastel de vento | pasteizinhos | almofadinha }
+    names: { pt: pastel | pastéis | pastel de feira | pastelzinho | pastelão | pastel de vento | pasteizinhos | almofadinha | pastelzão }
 
   empada:
     course: snack

@@ -5,7 +5,7 @@ dishes:
     generic: true
     usual: mixed greens 100, tomato 50, cucumber 40, onion 12, carrot 15, salad dressing 35, salt 0.5
     occasional: cheese, crouton, walnut
-    names: { es: ensalada | amanida | amanides, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát | šalátom, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט | סלטון, hi: सलाद | सैलेड | सलाड | सॅलड, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald | salatim }
+    names: { es: ensalada | amanida | amanides, fr: salade, it: insalata | insalatona, de: salat | salatteller, pt: salada | saladona | saladão, nl: salade, sv: sallad, pl: sałatka, cs: salát | salátek | šalát | šalátom, ru: салат, uk: салат, bg: салата, el: σαλάτα, tr: salata | salatası, ar: سلطة | سالاد, he: סלט | סלטון, hi: सलाद | सैलेड | सलाड | सॅलड, th: สลัด, vi: xa lát | salad | sa lát | xà lách trộn | rau trộn | salat | sa lat, id: salad, ms: salad, zh: 沙拉 | 色拉 | 沙律, ja: サラダ, en: sald | salatim }
 
   soup:
     course: soup
@@ -47,7 +47,7 @@ dishes:
     defining: bread 100
     usual: lettuce 15, tomato 30, butter 4, mayonnaise 15, dough improver 0.5, salt 0.8
     occasional: cheese, mustard
-    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny | sarmie | doorstep | doorstop, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich | bokit | agoulou, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato | pagnottiello | cuzzetiello | trapizzino | paninazzo | pagnottella | saltimbocca napoletano, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | buraco quente | podrão | baguetão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç | sandwiç | çeyrek ekmek | tam ekmek, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة | شطائر | كسكروت | بوكاديوس, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ | כריכון | כריכונים | סנדו | סנדוויצ'ונים, hi: सैंडविच | सेंडविच | सैण्डविच | सैंडविज | सँडविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
+    names: { en: sarnie | butty | sando | sandwiches | sammie | sammy | handhelds | sammich | sandwhich | sanger | doorstep sandwich | handheld | sandw | sndwch | wich | sammies | dagwood | sand | sandwch | sndw | sanga | sambo | sarny | sarmie | doorstep | doorstop, es: sándwich | bocadillo | bocata | emparedado | sánguche | campero | pitufo | rosca | camperazo | bocatín | bocatines | flautín | entrepán | entrepanes | entrepà | sanwich | sánduche | sandwiche | lonche | ave palta | ave mayo | ave pimentón | churrasco italiano | churrasco palta | lomito italiano | mechada italiana | minutejo, fr: sandwich | bokit | agoulou, it: panino | tramezzino | panuozzo | sfilatino | pane cunzato | pagnottiello | cuzzetiello | trapizzino | paninazzo | pagnottella | saltimbocca napoletano, de: sandwich | belegtes brötchen | stulle, pt: sanduíche | sandes | sanduba | lanche | buraco quente | podrão | baguetão | sanduichão, nl: broodje | boterham, sv: smörgås | macka, pl: kanapka, cs: sendvič, ru: сэндвич | бутерброд, uk: сендвіч | бутерброд, bg: сандвич, el: σάντουιτς, tr: sandviç | ekmek arası | yarım ekmek | tombik | gobit | sandivich | sandöviç | sandwiç | çeyrek ekmek | tam ekmek, ar: ساندويتش | ساندويش | شطيرة | سندويش | ساندوتش | سندوتش | سندويشة | عروسة | شطائر | كسكروت | بوكاديوس, he: כריך | סנדוויץ' | סנדביץ' | סנדוויץ | כריכון | כריכונים | סנדו | סנדוויצ'ונים, hi: सैंडविच | सेंडविच | सैण्डविच | सैंडविज | सँडविच, th: แซนด์วิช | แซนวิช | แซนวิส | แซนด์วิส, vi: bánh mì kẹp | bánh sandwich | bánh kẹp | xăng uých | bánh mỳ kẹp, id: roti lapis, ms: sandwic, zh: 三明治 | 三文治 | 叁文治 | 治, ja: サンドイッチ | サンド | サンドウィッチ, ko: 샌드위치 | 산도 | 샌드 }
 
   toasted sandwich:
     course: main
@@ -83,7 +83,7 @@ dishes:
     defining: burger bun 80
     usual: ground beef 120, lettuce 15, tomato 25, onion 12, pickle 12, butter 3, mayonnaise 10, ketchup 8
     occasional: cheese, mustard
-    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash | hamburguinho | burgão | hambuguer | amburguer | burgue, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر | بيف برجر | سماش برجر, he: המבורגר | בורגר | סמאש בורגר | סמאש, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
+    names: { en: hamburger | beefburger | smash burger | steakburger | burg | brgr | smashie | hamburg | butter burger | double smash | single smash | classic smash | quarter pounder | third pounder, es: hamburguesa | burguer | smash | smash burguer, fr: burger | hamburger, it: hamburger | hamburgerino, de: burger | hamburger, pt: hambúrguer | burguer | framburguer | smash | hamburguinho | burgão | hambuguer | amburguer | burgue, nl: hamburger | burger, sv: hamburgare | burgare | parisare | nötburgare | skrovmål | parisersmörgås, pl: burger, cs: burger | hamburger, ru: бургер | гамбургер, uk: бургер | гамбургер, bg: бургер | хамбургер, el: μπέργκερ | χάμπουργκερ, tr: hamburger, ar: برجر | برغر | همبرغر | برقر | همبرجر | هامبرجر | بيف برجر | سماش برجر, he: המבורגר | בורגר | סמאש בורגר | סמאש, hi: बर्गर, th: เบอร์เกอร์ | แฮมเบอร์เกอร์ | เบอเกอร์, vi: bơ gơ | hamburger | bánh hamburger | bánh burger | ham bơ gơ, id: burger, ms: burger, zh: 汉堡 | 汉堡包 | 堡, ja: ハンバーガー | バーガー, ko: 버거 | 햄버거 | 와퍼 }
 
   pizza:
     course: main
@@ -126,7 +126,7 @@ dishes:
     generic: true
     usual: sirloin 230, butter 8, vegetable oil 4, black pepper 1
     occasional: soybean oil
-    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк | біфштекс, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค | เสต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
+    names: { en: beefsteak | grilled steak, es: bistec | bife | bisté | sábana, fr: steak | pavé | bifteck | steak bleu | cuisson bleue, it: bistecca | fettina alla piastra | fettina ai ferri | bistecchina | bisteccone, de: steak, pt: bife | paillard | naco | naco na pedra | posta mirandesa | posta à mirandesa | posta barrosã | posta de vitela | bifão, nl: biefstuk, pl: stek | befsztyk | bryzol, cs: steak | biftek, ru: стейк | бифштекс | лангет, uk: стейк | біфштекс, bg: стек | пържола | пържолки, el: μπριζόλα | στέικ, tr: biftek | külbastı, ar: ستيك | استيك | بفتيك, he: סטייק | מינוט סטייק | אומצה | אומצת | ביסטקה, hi: स्टेक, th: สเต็ก | สเต๊ก | สเต็ค | เสต็ก | สเตค | เสต็ค, vi: bít tết | bò bít tết | beefsteak | bít tếch | bittet | bíp tếch, id: steik | stik daging, ms: stik, zh: 牛排 | 牛扒 | 战斧牛排 | 战斧 | 台塑牛排, ja: ステーキ | ビフテキ, ko: 스테이크 | 스테키 | 스텍 | 찹스테이크 | 찹스텍 | 큐브스테이크 }
 
   omelette:
     course: main
@@ -293,7 +293,7 @@ dishes:
     generic: true
     usual: beef tenderloin 90, olive oil 15, parmesan 15, arugula 20, lemon juice 6
     occasional: pine nut, mayonnaise, caper
-    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช, cs: karpáčo }
+    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช, cs: karpáčo, it: carpaccetto }
 
   pâté:
     course: starter
@@ -406,7 +406,7 @@ dishes:
     usual: tomato 30, cucumber 25, carrot 10, salad dressing 22, salt 0.5
     occasional: crouton, cheese
     english: mixed salad
-    names: { en: green salad | mixed salad | leaf salad | salad garnish, es: ensalada verde, fr: salade verte, it: insalata mista | insalata verde, de: beilagensalat | gemischter salat | grüner salat | salatbeilage | salatbuffet | salatbar | salattheke | salatbouquet, pt: salada verde | salada mista, nl: gemengde salade | rauwkost, sv: grönsallad, cs: míchaný salát | zeleninová obloha | obloha, ru: овощной салат, bg: зелена салата | мешана салата, el: πράσινη σαλάτα | μαρουλοσαλάτα, ja: グリーンサラダ, ko: 그린샐러드, he: סלט אישי | סלט צד }
+    names: { en: green salad | mixed salad | leaf salad | salad garnish, es: ensalada verde, fr: salade verte, it: insalata mista | insalata verde, de: beilagensalat | gemischter salat | grüner salat | salatbeilage | salatbuffet | salatbar | salattheke | salatbouquet, pt: salada verde | salada mista, nl: gemengde salade | rauwkost, sv: grönsallad | lantsallad, cs: míchaný salát | zeleninová obloha | obloha, ru: овощной салат, bg: зелена салата | мешана салата, el: πράσινη σαλάτα | μαρουλοσαλάτα, ja: グリーンサラダ, ko: 그린샐러드, he: סלט אישי | סלט צד }
 
   grilled vegetables:
     course: side
@@ -526,7 +526,7 @@ dishes:
     method: raw
     usual: carrot 60, celery 40, cucumber 50, bell pepper 40
     occasional: sour cream dip
-    names: { en: veggie sticks | vegetable sticks | carrot sticks | carrots and celery | celery and carrots, fr: crudités, it: pinzimonio, de: gemüsesticks | rohkost, ja: 野菜スティック, he: ירקות חתוכים | קרודיטה }
+    names: { en: veggie sticks | vegetable sticks | carrot sticks | carrots and celery | celery and carrots, fr: crudités, it: pinzimonio, de: gemüsesticks | rohkost, ja: 野菜スティック, he: ירקות חתוכים | קרודיטה, sv: råkost }
 
   skillet:
     course: main
@@ -560,7 +560,7 @@ dishes:
     generic: true
     usual: pork loin 180, mushroom 30, cheese 22, vegetable oil 10, salt 1
     occasional: breadcrumbs, mustard, egg
-    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин | баллотин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato, he: רולדת בשר | רולדת עוף, uk: м'ясний рулет }
+    names: { en: roulade, fr: paupiette | ballotine | galantine, de: rollbraten | roulade | geflügelrolle | putenrolle | hähnchenrolle | röllchen vom schwein | vögerl | fleischvogel, pt: bife à rolê | bife rolê | rolê | bracciola | brachola, nl: rollade | slavink | blinde vink | rundervink, pl: rolada, cs: masová roláda | roláda | vepřový závitek | kuřecí závitek | záhorácký závitek | hovězí závitek, ru: мясной рулет | галантин | баллотин, bg: руло | роле | рулце | рулца | рулада, es: redondo relleno | aleta rellena | rollo de carne, el: ρολό, id: galantine, it: rollè | arrotolato | rolatina, he: רולדת בשר | רולדת עוף, uk: м'ясний рулет }
 
   stuffed vegetables:
     course: main

@@ -19,7 +19,7 @@ dishes:
     defining: baguette 60
     usual: olive oil 10
     occasional: cheese, chicken liver, anchovy
-    names: { it: crostino, ru: кростини, he: קרוסטיני, ko: 크로스티니, ja: クロスティーニ }
+    names: { it: crostino | crostoncino, ru: кростини, he: קרוסטיני, ko: 크로스티니, ja: クロスティーニ }
 
   crostini toscani:
     course: starter
@@ -208,7 +208,7 @@ dishes:
     defining: wheat flour 85
     usual: lard 14, water 38, prosciutto 45, mozzarella 50, arugula 14
     occasional: milk
-    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi, ru: пьядина, he: פיאדינה, ko: 피아디나, ja: ピアディーナ }
+    names: { it: piada | piadine | cassone | cassoni | crescioni | borlengo | borlenghi | piadizza, ru: пьядина, he: פיאדינה, ko: 피아디나, ja: ピアディーナ }
 
   panzerotto:
     course: snack
@@ -732,7 +732,7 @@ dishes:
     like: pizza
     defining: mozzarella 100, tomato sauce 90
     usual: basil 3
-    names: { en: margherita | margherita pizza | margarita pizza | pizza margarita, es: pizza margarita | margarita, fr: pizza marguerite, it: margherita, de: margarita, pt: marguerita, nl: margarita | margaritha, sv: margarita | margerita, pl: margarita, cs: margharita | margarita, ru: маргарита, uk: маргарита, bg: маргарита, el: μαργαρίτα, tr: margarita pizza | margarita, ar: مارغريتا | مارجريتا, he: מרגריטה, hi: मार्गेरिटा | मार्गरीटा | मार्घेरिटा, th: มาร์เกอริต้า, zh: 玛格丽特披萨 | 玛格丽特, ja: マルゲリータ, ko: 마르게리타 | 마르게리따 }
+    names: { en: margherita | margherita pizza | margarita pizza | pizza margarita, es: pizza margarita | margarita, fr: pizza marguerite, it: margherita | margheritona, de: margarita, pt: marguerita, nl: margarita | margaritha, sv: margarita | margerita, pl: margarita, cs: margharita | margarita, ru: маргарита, uk: маргарита, bg: маргарита, el: μαργαρίτα, tr: margarita pizza | margarita, ar: مارغريتا | مارجريتا, he: מרגריטה, hi: मार्गेरिटा | मार्गरीटा | मार्घेरिटा, th: มาร์เกอริต้า, zh: 玛格丽特披萨 | 玛格丽特, ja: マルゲリータ, ko: 마르게리타 | 마르게리따 }
 
   pizza marinara:
     course: main
@@ -842,7 +842,7 @@ dishes:
     english: braised veal shank
     defining: veal shank 240
     usual: tomato 65, white wine 38, carrot 24, celery 18, onion 28, butter 18, wheat flour 10, beef stock 70, gremolata 7, salt 2.5
-    names: { en: osso buco | osso bucco, it: osso buco, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו, ko: 오소부코, zh: 米兰烩牛膝, uk: особуко | оссобуко, el: οσομπούκο }
+    names: { en: osso buco | osso bucco, it: osso buco | ossibuchi, ru: оссобуко, ja: オッソブーコ, bg: особуко | осо буко, ar: أوسوبوكو, he: אוסובוקו, ko: 오소부코, zh: 米兰烩牛膝, uk: особуко | оссобуко, el: οσομπούκο }
 
   saltimbocca:
     course: main

@@ -28,7 +28,7 @@ dishes:
     defining: rice 300, vegetable oil 22
     usual: egg 50, soy sauce 12, scallion 10, pea 20, carrot 20, chicken 50, salt 1
     occasional: sesame oil, oyster sauce, shrimp, ham, fish sauce
-    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey | risoto chinês, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан | чахан, uk: смажений рис | тяхан | чахан, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
+    names: { en: chahan | chao fan, es: arroz frito, fr: riz sauté | riz frit, it: riso saltato | riso fritto, de: gebratener reis | bratreis, pt: arroz frito | yakimeshi | yakimeshy | yakimesh | yameshi | arroz chop suey | arroz xau xau | risoto chop suey | risoto chinês | tyahan, nl: gebakken rijst, sv: stekt ris, pl: ryż smażony | smażony ryż, cs: smažená rýže | opékaná rýže | restovaná rýže, ru: жареный рис | тяхан | чахан, uk: смажений рис | тяхан | чахан, bg: пържен ориз, el: τηγανητό ρύζι, tr: çin pilavı | kızarmış pilav, ar: أرز مقلي, he: אורז מוקפץ | אורז מטוגן, hi: फ्राइड राइस | फ्राईड राईस | फ्राई राइस, zh: 炒饭, ja: チャーハン | 炒飯 | 焼き飯 | 焼飯 | 焼きめし | 焼めし | やきめし | 半チャン | 半ちゃん, ko: 볶음밥, th: ชาฮัง | ชาฮัน }
   fried noodles:
     course: main
     method: stir-fried

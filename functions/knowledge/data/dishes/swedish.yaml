@@ -245,6 +245,7 @@ dishes:
     english: planked steak
     defining: sirloin 180, mashed potatoes 210
     usual: bearnaise 48, tomato 45, bacon 14, green bean 38
+    names: { sv: på planka }
 
   tunnbrödsrulle:
     course: main
@@ -744,3 +745,18 @@ dishes:
     defining: bologna 170
     usual: cheese 25, tomato 40, onion 25, mustard 8
     names: { sv: ugnsfalu | falukorv i ugn | ugnsbakad falukorv | ugnsstekt falukorv | ugnstekt falukorv }
+
+  jultallrik:
+    course: main
+    english: Christmas plate of herring, ham, meatballs and Jansson's temptation
+    defining: ham 60, herring 50, swedish meatballs 120
+    usual: janssons frestelse 110, gravlax 40, egg 25, frankfurter 35, rödbetssallad 40, rye bread 30
+    names: { sv: julbord }
+
+  laxplanka:
+    course: main
+    method: baked
+    english: salmon baked on a plank with duchess potatoes
+    defining: salmon 160, duchess potatoes 200
+    usual: hollandaise 45, tomato 40, asparagus 35
+    occasional: shrimp

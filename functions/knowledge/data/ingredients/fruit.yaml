@@ -73,7 +73,7 @@ quince:
   usda: 168163
   per100g: { kcal: 57, protein: 0.4, carb: 15.3, fat: 0.1, fibre: 1.9, sugar: 0, sodium: 4 }
   serving: 40
-  names: { en: membrillo | quince paste | quince cheese | damson cheese, es: membrillo, fr: coing | pâte de coing, it: mela cotogna, de: quitte, pt: marmelo, nl: kweepeer, sv: kvitten, pl: pigwa, cs: kdoule, ru: айва, uk: айва, bg: дюля, el: κυδώνι, tr: ayva, ar: سفرجل, he: חבוש, hi: बिही, th: ควินซ์, vi: mộc qua, id: kuins, ms: kuins, zh: 榅桲, ja: マルメロ, ko: 모과 }
+  names: { en: membrillo | quince paste | quince cheese | damson cheese, es: membrillo, fr: coing | pâte de coing, it: mela cotogna | cotogna, de: quitte, pt: marmelo, nl: kweepeer, sv: kvitten, pl: pigwa, cs: kdoule, ru: айва, uk: айва, bg: дюля, el: κυδώνι, tr: ayva, ar: سفرجل, he: חבוש, hi: बिही, th: ควินซ์, vi: mộc qua, id: kuins, ms: kuins, zh: 榅桲, ja: マルメロ, ko: 모과 }
 
 peach:
   is: fruit

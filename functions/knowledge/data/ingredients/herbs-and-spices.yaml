@@ -59,7 +59,7 @@ chives:
   is: herb
   usda: 169994
   per100g: { kcal: 30, protein: 3.3, carb: 4.4, fat: 0.7, fibre: 2.5, sugar: 1.9, sodium: 3 }
-  names: { en: chive, es: cebollino | ciboulette, fr: ciboulette, it: erba cipollina, de: schnittlauch, pt: cebolinho, nl: bieslook, sv: gräslök, pl: szczypiorek | szczypiorkiem | szczypior, cs: pažitka, ru: шнитт-лук, uk: шніт-цибуля, bg: див лук, el: σχοινόπρασο, tr: frenk soğanı, ar: ثوم معمر, he: עירית, hi: चाइव्स, th: ไชฟ์, vi: hẹ tây, id: lokio, ms: lokio, zh: 细香葱 | 虾夷葱, ja: チャイブ | あさつき, ko: 차이브 }
+  names: { en: chive, es: cebollino | ciboulette, fr: ciboulette, it: erba cipollina, de: schnittlauch, pt: cebolinho | cebolete, nl: bieslook, sv: gräslök, pl: szczypiorek | szczypiorkiem | szczypior, cs: pažitka, ru: шнитт-лук, uk: шніт-цибуля, bg: див лук, el: σχοινόπρασο, tr: frenk soğanı, ar: ثوم معمر, he: עירית, hi: चाइव्स, th: ไชฟ์, vi: hẹ tây, id: lokio, ms: lokio, zh: 细香葱 | 虾夷葱, ja: チャイブ | あさつき, ko: 차이브 }
 
 oregano:
   is: herb

@@ -217,7 +217,7 @@ seed:
   sometimes: [sesame]
   role: topping
   serving: 10
-  names: { en: mixed seeds | seeded | seed mix | toasted seeds | wattleseed | superseeds | omega seeds | seedy | birdseed, es: semillas | semillas tostadas, fr: graines, it: semi | seme, de: samen | kerne | saaten | körner | kernemix | salatkerne | knabberkerne, pt: sementes, nl: zaden | pitten | pittenmix | zaad, sv: frön | frö | rapsfrön, pl: nasiona | pestki | ziarna, cs: semínka, ru: семена | семечки | семя, uk: насіння | насінням | зернята, bg: семена | семки | семе, el: σπόροι | σπόρους | σποράκια, tr: tohum | çekirdek, ar: بذور | بزر | بذر, he: זרעים | גרעינים, hi: बीज | सीड्स, th: เมล็ดพืช, vi: hạt, id: biji-bijian, ms: biji-bijian, zh: 籽仁, ja: シード | とんぶり | 畑のキャビア, ko: 씨앗 }
+  names: { en: mixed seeds | seeded | seed mix | toasted seeds | wattleseed | superseeds | omega seeds | seedy | birdseed, es: semillas | semillas tostadas, fr: graines, it: semi | seme, de: samen | kerne | saaten | körner | kernemix | salatkerne | knabberkerne, pt: sementes, nl: zaden | pitten | pittenmix | zaad, sv: frön | frö | rapsfrön | kärnor, pl: nasiona | pestki | ziarna, cs: semínka, ru: семена | семечки | семя, uk: насіння | насінням | зернята, bg: семена | семки | семе, el: σπόροι | σπόρους | σποράκια, tr: tohum | çekirdek, ar: بذور | بزر | بذر, he: זרעים | גרעינים, hi: बीज | सीड्स, th: เมล็ดพืช, vi: hạt, id: biji-bijian, ms: biji-bijian, zh: 籽仁, ja: シード | とんぶり | 畑のキャビア, ko: 씨앗 }
 
 sesame:
   usda: 170150

@@ -64,7 +64,7 @@ tongue:
   is: offal
   usda: 25160000
   per100g: { kcal: 282, protein: 19.1, carb: 0, fat: 22.1, fibre: 0, sugar: 0, sodium: 372 }
-  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau | langue, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga, pl: ozór | ozorki, cs: jazyk, ru: язык | язычки | язычок, uk: язик, bg: език, el: μοσχαρίσια γλώσσα | γλώσσα μοσχαρίσια | βοδινή γλώσσα | γλώσσα βοδινή, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว | ลิ้น, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条, ja: 牛タン | タン塩 | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
+  names: { en: beef tongue | ox tongue | lengua | gyutan | gyu tan, es: lengua, fr: langue de bœuf | langue de veau | langue, it: lingua, de: zunge, pt: língua, nl: ossentong | rundertong, sv: oxtunga | kalvtunga | lammtunga | tunga, pl: ozór | ozorki, cs: jazyk, ru: язык | язычки | язычок, uk: язик, bg: език, el: μοσχαρίσια γλώσσα | γλώσσα μοσχαρίσια | βοδινή γλώσσα | γλώσσα βοδινή, tr: dana dil | dil, ar: لسان | لسانات, he: לשון, hi: ज़बान, th: ลิ้นวัว | ลิ้น, vi: lưỡi, id: lidah, ms: lidah lembu, zh: 牛舌 | 鸭舌 | 口条, ja: 牛タン | タン塩 | タン | 上タン | たん元 | 牛たん | たん, ko: 우설 }
 
 tripe:
   is: offal

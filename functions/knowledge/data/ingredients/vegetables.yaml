@@ -170,7 +170,7 @@ sorrel:
   usda: 170076
   per100g: { kcal: 22, protein: 2, carb: 3.2, fat: 0.7, fibre: 2.9, sugar: 0, sodium: 4 }
   serving: 20
-  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa, el: λάπαθο, pt: vinagreira, tr: kuzukulağı, es: acedera, he: חומעה | חמציץ }
+  names: { en: gongura, fr: oseille, de: sauerampfer, pl: szczaw, ru: щавель, uk: щавель, bg: лапад | киселец, sv: harsyra | ängssyra, cs: šťovík, nl: zuring, it: acetosa | acetosella, el: λάπαθο, pt: vinagreira, tr: kuzukulağı, es: acedera, he: חומעה | חמציץ }
 
 nettle:
   is: vegetable

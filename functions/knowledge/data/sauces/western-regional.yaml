@@ -649,7 +649,7 @@ kebab sauce:
   role: sauce
   serving: 40
   usual: yogurt 55, mayonnaise 40, garlic 2, lemon juice 3
-  names: { es: salsa kebab | salsa blanca de kebab, sv: kebabsås, de: dönersoße | dönersauce, cs: kebab omáčka, pl: sos mieszany | sos łagodny }
+  names: { es: salsa kebab | salsa blanca de kebab, sv: kebabsås | kebab mild | kebab stark, de: dönersoße | dönersauce, cs: kebab omáčka, pl: sos mieszany | sos łagodny }
 
 palermo crumbs:
   role: topping
