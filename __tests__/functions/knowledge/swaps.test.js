@@ -134,6 +134,9 @@ describe('a swap that is only on offer takes nothing away', () => {
   itFinds([
     ['en: Latte :: with oat milk +0.50', 'dairy'],
     ['en: Latte :: try it with almond milk', 'dairy treeNuts'],
+    ['en: Chicken teriyaki :: with rice, (GF) available', 'gluten'],
+    ['en: Pancakes :: (vegan) on request', 'dairy egg'],
+    ['en: Pancakes :: can be made (vegan)', 'dairy egg'],
     ['en: Latte / oat latte', 'dairy'],
     ['en: Margherita :: with vegan cheese 2.00 extra', 'dairy'],
     ['en: Greek salad :: without feta 9', 'dairy'],

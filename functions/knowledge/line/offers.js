@@ -43,8 +43,8 @@ const isChoiceOfKinds = ({ choice, link, mentions }, previous) =>
   (link === 'or' && previous?.mentions.length === 0 && previous.omitted.length === 0);
 
 /** Applies the words that speak of a whole sentence, or of everything inside brackets. */
-export function closeSentence(phrases, { isQuestion } = {}) {
-  const onRequest = isQuestion || phrases.some((phrase) => says(phrase, 'on request'));
+export function closeSentence(phrases, { isAsked } = {}) {
+  const onRequest = isAsked || phrases.some((phrase) => says(phrase, 'on request'));
   const lastTrace = phrases.findLastIndex((phrase) => says(phrase, 'may be contained'));
   let doubt;
   phrases.forEach((phrase, i) => {

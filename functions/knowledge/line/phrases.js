@@ -103,7 +103,13 @@ export function toPhrases(terms, { field, lang }) {
     if (punctuation === 'comma' && phrases.length === 1 && previous.terms.length === 0) continue;
     const link = swaps ? 'add' : linkOf(term, previous);
     if (link === 'stop' || (punctuation === 'close' && sentences.length > 1)) {
-      closeSentence(sentences.pop(), { isQuestion: punctuation === 'question' });
+      const sentence = sentences.pop();
+      // The offer may stand outside the brackets: "(GF) available", "can be made (VG)".
+      const around =
+        punctuation === 'close' ? [...sentences.at(-1).at(-1).terms, terms[at + 1]] : [];
+      const isAsked =
+        punctuation === 'question' || around.some((one) => one?.meaning?.key === 'on request');
+      closeSentence(sentence, { isAsked });
     }
     if (link === 'stop' || punctuation === 'open') sentences.push([]);
     const phrase = newPhrase(link, previous);

@@ -186,7 +186,7 @@ forms:
 # that lists the dish's foods overrules it, unless it holds `always`.
 garnishes:
   - { words: [breakfast], on: [bowl, nachos, enchiladas], usual: egg 50, always: true }
-  - { words: [greek, mediterranean, santorini, mykonos], on: &topped [french fries, baked potato, omelette, scramble, salad, bowl], usual: feta 25 }
+  - { words: [greek, mediterranean, santorini, mykonos], on: &topped [pita, french fries, baked potato, omelette, scramble, salad, bowl], usual: feta 25 }
   - { words: [southwest, southwestern, santa fe, monterey, wisconsin, vermont, alpine], on: *topped, usual: cheese 25 }
   - { words: [chesapeake, maryland], on: [french fries, omelette, eggs benedict], usual: 'crab 40, cheddar 10' }
   - { words: [norwegian, alaskan, nova scotia], on: [omelette, scramble, eggs benedict], usual: smoked salmon 40 }
@@ -271,7 +271,7 @@ shortFor:
     means: goat cheese
     anywhere: true
     among: &besideCheese
-      [salad, beet, fig, pear, berry, honey, walnut, pecan, pistachio, arugula, sun-dried tomato, onion jam, pizza, flatbread, crostini, tart, quiche, omelette, soufflé, cheeses]
+      [salad, beet, fig, pear, grape, berry, honey, walnut, pecan, pistachio, arugula, sun-dried tomato, onion jam, pizza, flatbread, crostini, tart, quiche, omelette, soufflé, cheeses]
     unless: &besideMeat [curry, masala curry, biryani, stew, jerk marinade, birria, bolognese sauce, braised, shredded, minced, chop, chops, leg, shank, shoulder, loin, ribs]
   - { words: [sheep, ewe], means: sheep cheese, anywhere: true, among: *besideCheese, unless: *besideMeat }
   - { words: [clotted], means: clotted cream }
@@ -280,6 +280,8 @@ shortFor:
   - { words: [whole, steamed, frothed], means: milk, beside: [with], among: [coffee, tea] }
   - { words: [russian, thousand], means: thousand island dressing }
   - { words: [yorkshire, yorkshires], means: yorkshire pudding }
+  - { words: [festival], means: festival dumplings }
+  - { words: [steamer, steamers], means: milk, anywhere: true, among: [coffee, vanilla], unless: [butter, garlic, lemon, seafood] }
   - { words: [peshwari], means: peshwari naan }
   - { words: [scrambled, sunny, runny, jammy], means: egg }
   - { words: [poached], means: egg, beside: [soft, two, with, scrambled] }
