@@ -2,7 +2,7 @@ import { FOOD_FOLDERS, createCatalog } from './catalog/catalog.js';
 import { readFolder } from './catalog/files.js';
 import { loadRules } from './catalog/rules.js';
 import { allergensServed, createAllergenFinder } from './facts/allergens.js';
-import { dietConflictsOf } from './facts/diets.js';
+import { createDiets } from './facts/diets.js';
 import { createNaming } from './facts/english-name.js';
 import { ingredientsOf } from './facts/ingredients.js';
 import { macrosOf, nutrientsOf } from './facts/nutrients.js';
@@ -29,6 +29,7 @@ export function loadKnowledge() {
   const readLine = createLineReader({ catalog, lexicon, rules });
   const compose = createComposer({ catalog, rules });
   const findAllergens = createAllergenFinder({ catalog, rules, wording, resolveTerm });
+  const dietConflictsOf = createDiets(rules.diets);
   const nameOf = createNaming(catalog, wording);
 
   function factsOf(item, plate, { otherTerms = [], served = new Set() }) {
@@ -43,7 +44,7 @@ export function loadKnowledge() {
       drink: plate.course === 'drink',
       understood,
       allergens: findAllergens(plate, { printed, otherTerms, understood, served, inKitchen }),
-      dietConflicts: dietConflictsOf(plate, { nutrients, printed }, rules.diets),
+      dietConflicts: dietConflictsOf(plate, { nutrients, printed }),
     };
   }
 

@@ -57,8 +57,10 @@ export function createContents({ find, foods }, table) {
 
   /** Whether cooks often put a food into a plate of this kind. */
   function isSeasonedWith({ traits, leaves }, { key }) {
-    const replaced = leaves.flatMap(({ replaces }) => replaces?.lineage ?? []);
-    const all = new Set([...traits, ...replaced.map((food) => `instead of ${food.key}`)]);
+    const swaps = leaves
+      .filter(({ replaces }) => replaces)
+      .flatMap(({ replaces }) => replaces.lineage.map((food) => `instead of ${food.key}`));
+    const all = swaps.length > 0 ? new Set([...traits, ...swaps]) : traits;
     return seasoningsWith(key).some((rule) => holdsFor(all, rule));
   }
 

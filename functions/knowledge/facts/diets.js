@@ -14,66 +14,94 @@ const TAG_OF_ALLERGEN = {
   peanuts: 'legume',
 };
 
-/** A food's own key and those that it descends from count as tags. */
-const tagsOf = memoize(({ tags, lineage }) => [
-  ...new Set([...tags, ...lineage.map(({ key }) => key)]),
-]);
+const limitsIn = (table) => Object.entries(table).map(([name, limit]) => ({ name, limit }));
 
-/** The grams under each tag. A tag that is there in an unknown amount has 0. */
-function weighTags(leaves, printedTags) {
-  const grams = new Map(printedTags.map((tag) => [tag, 0]));
-  function add(tag, leaf) {
-    if (!leaf.waived?.includes(tag)) grams.set(tag, (grams.get(tag) ?? 0) + leaf.grams);
-  }
-  for (const leaf of leaves) {
-    const { food, part } = leaf;
-    for (const tag of tagsOf(food)) add(tag, leaf);
-    if (part.food.kind !== 'ingredient') add(part.food.key, leaf);
-    add(part.of?.key, leaf);
-    // The milk in most chocolate.
-    for (const code of food.usually) {
-      const tag = TAG_OF_ALLERGEN[code];
-      if (!grams.has(tag) && !leaf.cleared?.includes(code)) grams.set(tag, 0);
-    }
-  }
-  return grams;
-}
-
-const keysOf = memoize(Object.keys);
-
-/** Each kind of rule in data/rules/diets.yaml: whether a plate breaks it. */
-const BREAKS = {
-  tags: (limits, { tags }) =>
-    keysOf(limits).some((tag) => (limits[tag] ? tags.get(tag) > limits[tag] : tags.has(tag))),
-  over: (limits, { amountOf }) => keysOf(limits).some((name) => amountOf(name) > limits[name]),
-  mainUnder: (limits, { amountOf, course }) =>
-    course === 'main' && keysOf(limits).some((name) => amountOf(name) < limits[name]),
-  apart: (pair, { tags }) => pair.every((tag) => tags.has(tag)),
-  only: ({ foods, besides }, { leaves }) =>
-    gramsOf(leaves.filter(({ food }) => !isAnyOf(food, foods))) > besides,
+/** Each kind of rule in data/rules/diets.yaml, made into a test of whether a plate breaks it. */
+const TESTS = {
+  tags(table) {
+    const limits = limitsIn(table);
+    return ({ tags }) =>
+      limits.some(({ name, limit }) => (limit ? tags.get(name) > limit : tags.has(name)));
+  },
+  over(table) {
+    const limits = limitsIn(table);
+    return ({ amountOf }) => limits.some(({ name, limit }) => amountOf(name) > limit);
+  },
+  mainUnder(table) {
+    const limits = limitsIn(table);
+    return ({ amountOf, course }) =>
+      course === 'main' && limits.some(({ name, limit }) => amountOf(name) < limit);
+  },
+  apart:
+    (pair) =>
+    ({ tags }) =>
+      pair.every((tag) => tags.has(tag)),
+  only({ foods, besides }) {
+    const isAllowed = memoize((food) => isAnyOf(food, foods));
+    return ({ leaves }) => gramsOf(leaves.filter(({ food }) => !isAllowed(food))) > besides;
+  },
 };
 
-/** The diets that one portion of a plate conflicts with, as it is usually made. */
-export function dietConflictsOf(plate, { nutrients, printed }, rules) {
-  const printedTags = [
-    ...plate.line.coded.map(({ allergen }) => allergen),
-    ...printed.filter(({ mayContain }) => !mayContain).map(({ code }) => code),
-  ].map((code) => TAG_OF_ALLERGEN[code]);
-  // Rounded as the app shows it. With no estimate this is NaN, which passes no limit.
-  const amountOf = (name) => Math.round(nutrients?.[name] / (plate.amounts.servings ?? 1));
-  const factsOf = (leaves) => ({
-    leaves,
-    tags: weighTags(leaves, printedTags),
-    amountOf,
-    course: plate.course,
-  });
-  const all = factsOf(plate.leaves.filter(({ standing }) => standing > OCCASIONAL));
+/** Gives the grams under each tag that a rule names. One that is there in an unknown amount has 0. */
+function createScales(rules) {
+  const named = new Set(
+    rules.flatMap(({ tags = {}, apart = [] }) => [...Object.keys(tags), ...apart]),
+  );
 
-  return DIETS.filter((diet) => {
-    const rule = rules[diet];
-    const facts = rule.except
-      ? factsOf(all.leaves.filter(({ food }) => !isAnyOf(food, rule.except)))
-      : all;
-    return keysOf(rule).some((kind) => BREAKS[kind]?.(rule[kind], facts));
+  /** A food's own key and those that it descends from count as tags. */
+  const tagsOf = memoize(({ tags, lineage }) =>
+    [...new Set([...tags, ...lineage.map(({ key }) => key)])].filter((tag) => named.has(tag)),
+  );
+
+  return function weighTags(leaves, printedTags) {
+    const grams = new Map(printedTags.map((tag) => [tag, 0]));
+    leaves.forEach((leaf) => {
+      const { food, part, waived, cleared } = leaf;
+      const add = (tag) =>
+        waived?.includes(tag) || grams.set(tag, (grams.get(tag) ?? 0) + leaf.grams);
+      tagsOf(food).forEach(add);
+      if (part.food.kind !== 'ingredient' && named.has(part.food.key)) add(part.food.key);
+      if (named.has(part.of?.key)) add(part.of.key);
+      // The milk in most chocolate.
+      food.usually.forEach((code) => {
+        const tag = TAG_OF_ALLERGEN[code];
+        if (!grams.has(tag) && !cleared?.includes(code)) grams.set(tag, 0);
+      });
+    });
+    return grams;
+  };
+}
+
+/** Finds the diets that one portion of a plate conflicts with, as it is usually made. */
+export function createDiets(table) {
+  const weighTags = createScales(Object.values(table));
+  const diets = DIETS.map((diet) => {
+    const { except, ...rule } = table[diet];
+    const tests = Object.entries(rule).map(([kind, terms]) => TESTS[kind](terms));
+    return { diet, tests, isExcepted: except && memoize((food) => isAnyOf(food, except)) };
   });
+
+  return function dietConflictsOf(plate, { nutrients, printed }) {
+    const { line, amounts, course } = plate;
+    const printedTags = [
+      ...line.coded.map(({ allergen }) => allergen),
+      ...printed.filter(({ mayContain }) => !mayContain).map(({ code }) => code),
+    ].map((code) => TAG_OF_ALLERGEN[code]);
+    // Rounded as the app shows it. With no estimate this is NaN, which passes no limit.
+    const amountOf = (name) => Math.round(nutrients?.[name] / (amounts.servings ?? 1));
+    const factsOf = (leaves) => ({
+      leaves,
+      tags: weighTags(leaves, printedTags),
+      amountOf,
+      course,
+    });
+    const all = factsOf(plate.leaves.filter(({ standing }) => standing > OCCASIONAL));
+
+    function isBroken({ tests, isExcepted }) {
+      const kept = isExcepted ? all.leaves.filter(({ food }) => !isExcepted(food)) : all.leaves;
+      const facts = kept.length < all.leaves.length ? factsOf(kept) : all;
+      return tests.some((breaks) => breaks(facts));
+    }
+    return diets.filter(isBroken).map(({ diet }) => diet);
+  };
 }
