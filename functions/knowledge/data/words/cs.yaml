@@ -72,7 +72,7 @@ words:
     everest himálaj mafia čertovo slunce noc pohádka symfonie královna princ princezna císař
     císařský hrabě kapitán pirát kovboj rytíř anděl čert ďábel drak tygr lev medvěd orel motýl
     lotos opilý líný sedlák mlynář kovář sládkův myslivec hajný rybář dřevorubec vodník krakonoš
-    švejk praha brno ostrava morava
+    švejk praha brno ostrava morava pytlácký lázeňský
   vegan: veganský pro-vegany
   vegetarian: vegetariánský bezmasý vegetariana vegetarián
   mock: rostlinný
@@ -117,7 +117,7 @@ words:
   cold: studený
   iced: ledový
   warm: teplý horký vlažný
-  homemade: domácí
+  homemade: domácí po-domácku
   mixed: míchaný směs
   sliced: plátky krájený filírovaný
   shredded: trhaný strouhaný
@@ -186,110 +186,111 @@ words:
     aromatický asi atd atlantický australský autentický avšak až babiččin babička báječný balení
     balíček balné barevný barva během belgický bella bengálský beskydský bez-kosti bezlaktózový
     bezva běžný bílkoviny bio blanšírovaný blízký bohatě bohatý bombajský box boxu brazilský
-    brněnský bucket bude budějovický budeme budete býčka býk bylo být casa cca celkem celý cena
-    cenový cesta contadina cukrárna čas část často čepovaný čerstvost český čirý čistý čtvrtek
-    čtvrtka další dáme dánský dát dává dáváme dávka děda dejte dekorace děkujeme dělá děláme dělaný
-    dělený delikátní den denně denní děti dietní díky díl dílky dillíský divoký dl dle-chuti
-    dle-vlastního-výběru dle-výběru dlouho dlouhozrnný dlouhý dlouze dně dnes dneska dnešní dní dnů
-    do doba dobrota dobrý dobře dodá dodává dodavatel dohromady dochucený dokonale dokonalý dokonce
-    dokřupava doladěný dole doma domácky dopečený doplněk doplněný doplníme doplňuje doporučení
-    doporučuje doporučujeme doprava doprovázený doprovod dopřejte doručíme dospělé dostanete
-    dostupný dotek dovařený dovážíme dozdobený dozlatova drcený drobený drobný druh druhy druhý
-    drží dřevěný duhový dům duo dužina dužinou dvojbarevný dvouvrstvý dvůr džbán energie exkluzivní
-    exotický extra extrémně fajnšmekry famózní fantastický farma farmářský fermentovaný fialový
-    filátky fit fitness flambovaný forma goanský gr gramáž gramů grónský hajdarábádský hanácký
-    hanojský harmonický havajský hebký himálajský hit hlad hladkolistý hladký hladovce hladové
-    hlávka hlávkový hlávky hlavní hlavy hliněný hluboký hmotnost hned hnětený hoblinky hobliny hodí
-    hodina hodně holandský horácký horní horský horší hořický hospoda hospodský host hotový hranatý
-    hrnci hrnec hrneček hrnek hrníček hrst hrubozrnný hrubý hřbet hřeje hůlky humpolecký hustý
-    hutný hvězda chalupářský charakteristický chce chcete chebský chef chilský chlazený chod
-    chodský chov chuť chutě chuti chutná chutný chvíle i ideální info informace ingredience
-    intenzivní irský islandský italia já jadérka jako jakostní jakýkoliv jalovice jarní jaro jde je
-    jeden jedinečný jedlíky jedna jednoduchý jeho jehož její jejich jemně jemnost jemňoučký
-    jemňounký jemný jemu jen jenom jenž jesenický ještě jídelní jihlavský jihočeský jihoindický
-    jihomoravský jim jiný jíst již jižanský jsem jsi jsme jsou jste jumbo k kalifornský kam kameni
-    kamenný kanadský kantonský kapka karafa karpatský kastrůlek kašmírský kategorie každému
-    každodenní každý kbelík kč kde kdo kdy když ke kelímek keralský king kladenský klas klasický
-    klasika klient klínky kolečka kolem kolo kombinace kompletní konfitovaný konvice korun kořen
-    kořeněný kořenitý kořínky kost kostičky košík kotlík kousek kovbojská krabice krabička kraj
-    krajový král krásný krát krátce krátký krkonošský kromě krumlovský krunýři krušnohorský křehký
-    křehoučký křupavost který kuchař kuchyň kuchyně kulatozrnný kulatý kůrka kůstek kůže kůži kůží
-    kvalita kvalitní kvasu květ kvítky kvůli kyblík kyselost labužnický labužníky ladí lahev
-    lahodný lahůdka lahůdkový lahvi lák lákavý láska lastura lastuře lávový legendární lehce lehký
-    lepší lesní let letní léto liberecký libovolné libovolný libový lidé limitovaný lisovaný
-    listový listy litinový litovelský litr lokální loupaný lovecký lupínky luscích lusk lusky
-    luxusní lůžko lžíce má máčený mají maldonský maličký malinký mám máme maminčin masitý maštěný
-    máte max maxi mě mega měkký měkoučký mělněný méně menší měsíc měsíčky měsíční město metodou
-    mexicana mezi mikro mikulovský milovník miluje milují min minimálně minuta míra mírně miska
-    místní mistrovský mít mix mixovaný ml mladý mlékárna mls množství modena moderní modrý moje
-    moravský mražený můj musí musíte my na-výběr nabídneme nabízí nabízíme nad nádech nadchne
-    nadýchaný nahoře nahořklý nahrubo najdete najemno najít naklepaný naklíčený nakonec nakrájený
-    nakyslý naložený nám namazaný námi namíchám namíchaný namočený nápad napište napoli např
-    například napůl napuštěný nasáklý nasekaný naservírovaný nasládlý následně nastrouhaný náš naše
-    našeho naší našich natažený natrhaný natur navrch název nazývá neboli něco něčím neděle nej
-    nejdříve nejjemnější nejlepší nejmenší nejoblíbenější nejprodávanější nejprve největší nejvyšší
-    nejžádanější někdy někoho několik neobvyklý neodolatelný nepálí nepálivý neperlivý neslazený
-    netradiční nevšední nezaměnitelný nezklame než nic ničeho nikdy nilský nízkotučný nízký nočkem
-    normál norský novinka novohradský novozélandský nový ø oba obal obalíme občas obdržíte obecný
-    oběd obědovému obědový objednat objednávat objednávka objednejte objem oblast oblíbený oblíbíte
-    obloha obložený obohacený obrovský obsahující obsluha obvykle obyčejný ocásek oči odebíráme
-    odleželý odpoledne odtučněný oheň ohřátý ochucený ochutnat ochutnávka ochutnejte okolí
-    okořeněný okouzlí okraj okraje olomoucký omezený on ona oni opavský opepřený opět opravdový
-    opravdu opražený oranžový orientální originál originální orlický oslava osloví osmažený osobitý
-    osolený ostravská ostrost osvědčený osvěží osvěžující ošatka oválný ovoněný ozdoba ozdobený pak
-    pálavský pálený pálí pandžábský panenský panský pánvi pánvička papíru pár parádní party párty
-    pasírovaný páteční pátek patří pec pecky pečeme pečlivě pekáček pekárna pekař perfektní perlivý
-    pestrý picante piccante pikantnost pít pivovar pivovarský placatý plátkový plech plechovka
-    plnotučný plný plod plochý plotně plotýnce plzeňský pobyt poctivý pod podává podáváme podávaný
-    podklad podkrkonošský podkrušnohorský podle podlévaný podtrhuje podzim podzimní pohořelický
-    pocházející pochází pochopení pochoutka pochutnejte pokapaný pokladený pokrytý polabský polední
-    polednímu politý polosladké polosuché polovina pomalinku pomalu pomazaný poměr pondělí
-    poprášený populární porce porcovaný pořád posetý poskládej poslední postupem posypaný potažený
-    poté potěší potoční potom potřený pouliční pouze používáme povařený povrch pozdní poznámka
-    poznámky pozor pozvolna požádání prach prácheňský prášek pravda právě pravidelně pravý pražírna
-    pražský prémiový prima prkno pro proč prohřátý prokládaný prolisovaný proložený promazaný
-    promíchaný propečený prorostlý prosíme proslavený proslulý protein proteinový proto protože
-    protýkaný proužky provázaný provincie provoněný průhledný průměr první přání přece před
-    před-úpravou především předvařený přejeme překrytý překvapí přelité přelitý přeložený
-    přepuštěný přes přesně přeštický převážně při příbor přidaný přidat přidáváme přidej příchuť
-    přijďte příjemný přikrytý přímo připomíná příprava připravený připravíme připravovaný
-    připravuje připravujeme příroda přírodní přísad přísady půlený půlka půlnoční původ původní rád
-    rakouský ranní raný recept receptura redukce regionální regionu restaurace rezervace roce
-    ročník rodina rok romana roštu rozehřátý rozkrojený rozmačkaný rozmixovaný rozplývá rozplývají
-    rozpůlený rozpuštěný roztavený roztékající rozteklý roztlačený rozvařený rozvážíme rozvoz ruce
-    ručně ruční rustica různý růžičky růžový rychlý řada řemeslný řezaný řeznický řeznictví řezník
-    říční řídký říká římský sáček sada sacharidy sám sama sametový samostatně samotný samozřejmě
-    sběr sebou sedlácký selský sem senzační servírovaný servírujeme sestav sestavte set sety
-    severní severočeský severoindický sezóna sezónní si siciliana sicilský síla silný silvestrovský
-    skandinávský skládá skládající skládaný sklenice sklenička sklo skořápce skotský skrz skutečný
-    skvělý slabě sladkost sladkovodní slavnostní slavný slazený slezský slovácký slovo složek
-    složení slupka smíchaný snadno sníst snítka sobota solidní součást sous-vide spařený speciale
-    speciální specifický spodní spojený společně spolu správný srolovaný stačí stále standard
-    standardní staročeský staropražský starý stařený statek statku stavu stejně stočený stojí
-    stonek stonky strana stránkách stroužky středa střední středomořský stříbrný studentský stůl
-    stupeň styl suchý super surovina svačina sváteční svátky svatomartinský svázaný svého svět
-    světlý světoznámý svěžest svěží svinutý svoje svou svůj svých svým sypaný sytý šálek šedý
-    šéfkuchař šéfkuchaře široký škvařený šlehaný špalíček špalík špetka špičatý špičková špičkové
-    špičkový špikovaný šťavnatost šťavnatý štědrý šumavský šumperský švédský švýcarský táborský tác
-    tácku tady táhlý tak takový takže talířek tam tato tažený tě tečka tedy technikou těchto tekutý
-    telete téměř těmito ten tence tenký tenoučký tento teplota teprve terč těšit této těžký
-    tibetský tichomořský tím tip tlučený tlustý tmavý to točený toho tohoto tomto tomu top
-    toskánský toto tradice tradiční trochou trochu tropický trošku trouba troubě třeba třeboňský
-    třený třetí tučný tuk tuky tvar tvarovaný tvoje tvořený tvoří tvrdý tvůj ty týden týdenní týdne
-    tygří typ typický tyrolský tyto tzv u ubrousek udělaný udírna uhlí ukončený ulice umí umletý
-    unikátní upečený úprava upravený uprostřed určený úroveň uruguayský uspokojí ušlehaný úterý
-    utřený uvařený uvedený uveďte uvnitř už úžasný užijte váha valašský válený vám vánoční variace
-    vaříme vás váš vašeho vcelku včera večer večeře vedle velice velikán velikonoční velikost velmi
-    venkovský vesnice vesnický vespod větší vhodný více vícevrstvý vídeňský víkend víkendový
-    vitamínů vitamíny vláčný vlastně vlastní vlčí vnitřní volba volitelný volný voňavý voní vonný
-    vratný vrchní vrchu vrstva vrstvený však vše všeho všech všechen všechny všem vůně vy výběr
-    výběrový vyberte vybíráme výborný vybraný vybrat vydatný vyhlášený vyhledávaný výhodný
-    vychlazený východní vychutnat vychutnejte výjimečný vykostěný vykoštěný vyladěný vylepši
-    vymazaný vynikající vyráběný výrazný výroba vyrobený vysočinský vysoký vystařený výtečný
-    vytříbený vytváří vytvořený vyvážený vyzkoušejte vyzkoušet vyzrálý výživný vzniká vždy xl xxl
-    za zabalený zahrada zahrádky zahradní zahraniční zahrnuje zahrnující zahřeje zajímavý zakápnutý
-    zákazník základ základní zalévaný zalijeme zalitý záloha zálohovaná zámecký zamíchaný
-    zamilujete západní zároveň zase zasypaný zasytí zaujme závěr zavinutý završený zážitek zcela
-    zdarma zde zdobení zdobený zdobíme zdravý zejména země zima zimní získáte zjemněný zkuste
-    zlatavý zlatý znamená znamenitý známý znovu zprudka způsob zrající zralý zredukovaný zrno zveme
-    zvlášť zvláštní zvol zvolit zvolte zvýhodněný zvýrazněný žádaný žádný že život
+    brněnský bucket bude budějovický budeme budete býčka býk bylo být casa cca celkem celodenní
+    celý cena cenový cesta contadina cukrárna čas část často čepovaný čerstvost český čirý čistý čt
+    čtvrtek čtvrtka další dáme dánský dát dává dáváme dávka děda dejte dekorace děkujeme dělá
+    děláme dělaný dělený delikátní den denně denní děti dietní díky díl dílky dillíský divoký dl
+    dle-chuti dle-vlastního-výběru dle-výběru dlouho dlouhozrnný dlouhý dlouze dně dnes dneska
+    dnešní dní dnů do doba dobrota dobrý dobře dodá dodává dodavatel dohromady dochucený dokonale
+    dokonalý dokonce dokřupava doladěný dole doma domácky dopečený doplněk doplněný doplníme
+    doplňuje doporučení doporučuje doporučujeme doprava doprovázený doprovod dopřejte doručíme
+    dospělé dostanete dostupný dotek dovařený dovážíme dozdobený dozlatova drcený drobený drobný
+    druh druhy druhý drží dřevěný duhový dům duo dužina dužinou dvojbarevný dvouvrstvý dvůr džbán
+    energie exkluzivní exotický extra extrémně fajnšmekry famózní fantastický farma farmářský
+    fermentovaný fialový filátky fit fitness flambovaný forma goanský gr gramáž gramů grónský
+    hajdarábádský hanácký hanojský harmonický havajský hebký himálajský hit hlad hladkolistý hladký
+    hladovce hladové hlávka hlávkový hlávky hlavní hlavy hliněný hluboký hmotnost hned hnětený
+    hoblinky hobliny hodí hodina hodně holandský horácký horní horský horší hořický hospoda
+    hospodský host hotový hranatý hrnci hrnec hrneček hrnek hrníček hrst hrubozrnný hrubý hřbet
+    hřeje hůlky humpolecký hustý hutný hvězda chalupářský charakteristický chce chcete chebský chef
+    chilský chlazený chod chodský chov chuť chutě chuti chutná chutný chvíle i ideální imeretský
+    info informace ingredience intenzivní irský islandský italia já jadérka jako jakostní jakýkoliv
+    jalovice jarní jaro jde je jeden jedinečný jedlíky jedna jednoduchý jeho jehož její jejich
+    jemně jemnost jemňoučký jemňounký jemný jemu jen jenom jenž jesenický ještě jídelní jihlavský
+    jihočeský jihoindický jihomoravský jim jiný jíst již jižanský jsem jsi jsme jsou jste jumbo k
+    kalifornský kam kameni kamenný kanadský kantonský kapka karafa karpatský kastrůlek kašmírský
+    kategorie každému každodenní každý kbelík kč kde kdo kdy když ke kelímek keralský king
+    kladenský klas klasický klasika klient klínky kolečka kolem kolo kombinace kompletní
+    konfitovaný konvice korun kořen kořeněný kořenitý kořínky kost kostičky košík kotlík kousek
+    kovbojská krabice krabička kraj krajový král krásný krát krátce krátký krkonošský kromě
+    krumlovský krunýři krušnohorský křehký křehoučký křupavost který kuchař kuchyň kuchyně
+    kulatozrnný kulatý kůrka kůstek kůže kůži kůží kvalita kvalitní kvasu květ kvítky kvůli kyblík
+    kyselost labužnický labužníky ladí lahev lahodný lahůdka lahůdkový lahvi lák lákavý láska
+    lastura lastuře lávový legendární lehce lehký lepší lesní let letní léto liberecký libovolné
+    libovolný libový lidé limitovaný lisem lisovaný listový listy litinový litovelský litr lokální
+    loupaný lovecký lupínky luscích lusk lusky luxusní lůžko lžíce má máčený mají maldonský maličký
+    malinký mám máme maminčin masitý maštěný máte max maxi mě mega megrelský měkký měkoučký mělněný
+    méně menší měsíc měsíčky měsíční město metodou mexicana mezi mikro mikulovský milovník miluje
+    milují min minimálně minuta míra mírně miska místní mistrovský mít mix mixovaný ml mladý
+    mlékárna mls množství modena moderní modrý moje moravský mražený můj musí musíte my na-výběr
+    nabídneme nabízí nabízíme nad nádech nadchne nadýchaný nahoře nahořklý nahrubo najdete najemno
+    najít naklepaný naklíčený nakonec nakrájený nakyslý naložený nám namazaný námi namíchám
+    namíchaný namočený nápad napište napoli např například napůl napuštěný nasáklý nasekaný
+    naservírovaný nasládlý následně nastrouhaný náš naše našeho naší našich natažený natrhaný natur
+    navrch název nazývá neboli něco něčím neděle nej nejdříve nejjemnější nejlepší nejmenší
+    nejoblíbenější nejprodávanější nejprve největší nejvyšší nejžádanější někdy někoho několik
+    neobvyklý neodolatelný nepálí nepálivý neperlivý neslazený netradiční nevšední nezaměnitelný
+    nezklame než nic ničeho nikdy nilský nízkotučný nízký nočkem normál norský novinka novohradský
+    novozélandský nový ø oba obal obalíme občas obdržíte obecný oběd obědovému obědový objednat
+    objednávat objednávka objednejte objem oblast oblíbený oblíbíte obloha obložený obohacený
+    obrovský obsahující obsluha obvykle obyčejný ocásek oči odebíráme odleželý odpoledne odtučněný
+    oheň ohřátý ochucený ochutnat ochutnávka ochutnejte okolí okořeněný okouzlí okraj okraje
+    olomoucký omezený on ona oni opavský opepřený opět opravdový opravdu opražený oranžový
+    orientální originál originální orlický oslava osloví osmažený osobitý osolený ostravská ostrost
+    osvědčený osvěží osvěžující ošatka oválný ovoněný ozdoba ozdobený pá pak pálavský pálený pálí
+    pandžábský panenský panský pánvi pánvička papíru pár parádní party párty pasírovaný páteční
+    pátek patří pec pecky pečeme pečlivě pekáček pekárna pekař perfektní perlivý pestrý picante
+    piccante pikantnost pít pivovar pivovarský placatý plátkový plech plechovka plnotučný plný plod
+    plochý plotně plotýnce plzeňský pobyt poctivý pod podává podáváme podávaný podklad
+    podkrkonošský podkrušnohorský podle podlévaný podtrhuje podzim podzimní pohořelický pocházející
+    pochází pochopení pochoutka pochutnejte pokapaný pokladený pokrytý polabský polední polednímu
+    politý polosladké polosuché polovina pomalinku pomalu pomazaný poměr pondělí poprášený
+    populární porce porcovaný pořád posetý poskládej poslední postupem posypaný potažený poté
+    potěší potoční potom potřený pouliční pouze používáme povařený povrch pozdní poznámka poznámky
+    pozor pozvolna požádání prach prácheňský prášek pravda právě pravidelně pravý pražírna pražský
+    prémiový prima prkno pro proč prohřátý prokládaný prolisovaný proložený promazaný promíchaný
+    propečený prorostlý prosíme proslavený proslulý protein proteinový proto protože protýkaný
+    proužky provázaný provincie provoněný průhledný průměr první přání přece před před-úpravou
+    především předvařený přejeme překrytý překvapí přelité přelitý přeložený přepuštěný přes přesně
+    přeštický převážně při příbor přidaný přidat přidáváme přidej příchuť přijďte příjemný přikrytý
+    přímo připomíná příprava připravený připravíme připravovaný připravuje připravujeme příroda
+    přírodní přísad přísady půlený půlka půlnoční původ původní rád rakouský ranní raný recept
+    receptura redukce regionální regionu restaurace rezervace roce ročník rodina rok romana roštu
+    rozehřátý rozkrojený rozmačkaný rozmixovaný rozplývá rozplývají rozpůlený rozpuštěný roztavený
+    roztékající rozteklý roztlačený rozvařený rozvážíme rozvoz ruce ručně ruční rustica různý
+    růžičky růžový rychlý řada řemeslný řezaný řeznický řeznictví řezník říční řídký říká římský
+    sáček sada sacharidy sám sama sametový samostatně samotný samozřejmě sběr sebou sedlácký selský
+    sem senzační servírovaný servírujeme sestav sestavte set sety severní severočeský severoindický
+    sezóna sezónní si siciliana sicilský síla silný silvestrovský skandinávský skládá skládající
+    skládaný sklenice sklenička sklo skořápce skotský skrz skutečný skvělý slabě sladkost
+    sladkovodní slavnostní slavný slazený slezský slovácký slovo složek složení slupka smíchaný
+    snadno sníst snítka sobota solidní součást sous-vide spařený speciale speciální specifický
+    spodní spojený společně spolu správný srolovaný stačí stále standard standardní staročeský
+    staropražský starý stařený statek statku stavu stejně stočený stojí stonek stonky strana
+    stránkách stroužky středa střední středomořský stříbrný studentský stůl stupeň styl suchý super
+    surovina svačina sváteční svátky svatomartinský svázaný svého svět světlý světoznámý svěžest
+    svěží svinutý svoje svou svůj svých svým sypaný sytý šálek šedý šéfkuchař šéfkuchaře široký
+    škvařený šlehaný špalíček špalík špetka špičatý špičková špičkové špičkový špikovaný šťavnatost
+    šťavnatý štědrý šumavský šumperský švédský švýcarský táborský tác tácku tady táhlý tak takový
+    takže talířek tam tato tažený tě tečka tedy technikou těchto tekutý telete téměř těmito ten
+    tence tenký tenoučký tento teplota teprve terč těšit této těžký tibetský tichomořský tím tip
+    tlučený tlustý tmavý to točený toho tohoto tomto tomu top toskánský toto tradice tradiční
+    trochou trochu tropický trošku trouba troubě třeba třeboňský třený třetí tučný tuk tuky tvar
+    tvarovaný tvoje tvořený tvoří tvrdý tvůj ty týden týdenní týdne tygří typ typický tyrolský tyto
+    tzv u ubrousek udělaný udírna uhlí ukončený ulice umí umletý unikátní upečený úprava upravený
+    uprostřed určený úroveň uruguayský uspokojí ušlehaný út úterý utřený uvařený uvedený uveďte
+    uvnitř uzavřený už úžasný užijte váha valašský válený vám vánoční variace vaříme vás váš vašeho
+    vcelku včera večer večeře vedle velice velikán velikonoční velikost velmi venkovský vesnice
+    vesnický vespod větší vhodný více vícevrstvý vídeňský víkend víkendový vitamínů vitamíny vláčný
+    vlastně vlastní vlčí vnitřní volba volitelný volný voňavý voní vonný vratný vrchní vrchu vrstva
+    vrstvený však vše všeho všech všechen všechny všem vůně vy výběr výběrový vyberte vybíráme
+    výborný vybraný vybrat vydatný vyhlášený vyhledávaný výhodný vychlazený východní vychutnat
+    vychutnejte výjimečný vykostěný vykoštěný vyladěný vylepši vymazaný vynikající vyráběný výrazný
+    výroba vyrobený vysočinský vysoký vystařený výtečný vytříbený vytváří vytvořený vyvážený
+    vyzkoušejte vyzkoušet vyzrálý výživný vzniká vždy xl xxl za zabalený zahrada zahrádky zahradní
+    zahraniční zahrnuje zahrnující zahřeje zajímavý zakápnutý zákazník základ základní zalévaný
+    zalijeme zalitý záloha zálohovaná zámecký zamíchaný zamilujete západní zároveň zase zasypaný
+    zasytí zaujme závěr zavinutý završený zážitek zcela zdarma zde zdobení zdobený zdobíme zdravý
+    zejména země zima zimní získáte zjemněný zkuste zlatavý zlatý znamená znamenitý známý znovu
+    zprudka způsob zrající zralý zredukovaný zrno zveme zvlášť zvláštní zvol zvolit zvolte
+    zvýhodněný zvýrazněný žádaný žádný že život
