@@ -209,3 +209,19 @@ describe('a nickname', () => {
     });
   }
 });
+
+describe('a claim that may be meant of one part', () => {
+  itFinds([
+    ['Gluten-free gravy chicken pie', '?gluten'],
+    ['Dairy-free ranch chicken quesadilla', '?dairy'],
+    ['Ice cream :: vanilla, chocolate, mango (vegan)', '?dairy'],
+    ['Muffins :: blueberry, banana (vegan)', '?egg ?dairy'],
+    ['Vegan mushroom risotto', '!dairy'],
+  ]);
+});
+
+describe('a name that only hints at its dish', () => {
+  for (const line of ['ru: Маковый десерт', 'Chimichurra']) {
+    it(`${line} is not fully understood`, () => assert.notEqual(factsOf(line).understood, 'full'));
+  }
+});

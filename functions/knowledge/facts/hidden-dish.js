@@ -98,14 +98,20 @@ const isOnlyFlavoured = ({ lead, line, namedFoods }) =>
   (isJustSauce(lead) || (isDrink(lead) && hasCut(line.name))) &&
   !isSpelledOut(line);
 
-/** One word that is nearly an ingredient's name, or is one only abroad, is likelier a dish. */
+/** One word that is nearly a food's name, or is one only abroad, is likelier a dish. */
 function isLoneGuess({ subject, line, namedFoods }) {
-  if (namedFoods.length !== 1 || subject?.food.kind !== 'ingredient' || isDrink(subject.food))
-    return false;
+  if (namedFoods.length !== 1 || !subject || isDrink(subject.food)) return false;
   const { corrected, lang, text } = subject.term;
   const isOneWord = termsIn(line.name).length === 1 && !text.includes(' ');
   return isOneWord && (corrected || (line.lang === 'en' && lang !== 'en'));
 }
+
+/** "Маковый десерт" is some dessert with poppy seeds. */
+const isUnnamedDessert = ({ line, lead }) =>
+  lead?.role !== 'sweet' &&
+  termsIn(headOf(line.name)).some(
+    ({ meaning }) => meaning?.kind === 'heading' && meaning.course === 'dessert',
+  );
 
 /** Something binds and coats "Sauerkraut balls". */
 const isBound = ({ lead, line }) =>
@@ -188,6 +194,7 @@ const SIGNS_OF_A_DISH = [
   isBound,
   isUnnamedDrink,
   isLoneGuess,
+  isUnnamedDessert,
   isOnlyServedWith,
 ];
 
