@@ -13,6 +13,7 @@ describe('habits of a region', () => {
     ['fr: Ragoût de bœuf', '!fish'],
     ['fr: Ragoût de bœuf, sauce Worcestershire', 'fish'],
     ['Kohlrabi soup', '?gluten'],
+    ['it: Orata gratinata', 'gluten'],
     ['cs: Kedlubnová polévka', 'gluten'],
     ['ru: Салат с кальмарами', 'egg'],
     ['cs: Smažená cuketa', 'gluten egg'],

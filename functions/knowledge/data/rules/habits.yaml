@@ -169,6 +169,8 @@ habits:
   - { of: [rice pudding], when: [de], rare: [egg yolk] }
   - { of: [fried chicken sandwich], when: [continental, british isles], rare: [peanut oil] }
   - { of: [pancake batter], when: [continental], unless: [en], rare: [soy] }
+  # An Italian gratin is of crumbs.
+  - { when: [[it, gratinated]], usual: [breadcrumbs] }
   # Czech cooks thicken soups and hot sauces with a roux.
   - { of: [soup, sauce], when: [cs], unless: [dessert, salad, east asia, southeast asia], usual: [wheat flour] }
   # A Russian salad with meat or fish is bound with mayonnaise.
