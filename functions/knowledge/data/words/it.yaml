@@ -150,51 +150,51 @@ words:
     abruzzese abruzzo acacia accanto accattivante accoglie accogliente accompagna accompagnamento
     accompagnano accompagnare accompagnato accostato accuratamente acerbo acidità acidulo acque
     adagiato adatto adriatico adulti affascinante affinamento affinato affumicatura agerola agricola
-    agricolo agricoltura agrigentino agriturismo agro-pontino alba albese alcune alcuni allegro
-    allevamento allevato allora almeno alpeggio alpi alpino alta altamura alto altoatesino altopiano
-    altrettanto altro alveolato ama amabile amalfi amalfitano amalgamato amano amante amare
-    amarognolo amato ambrato americana amiata amico ammollato amore ampezzano ampia ampio anconetano
-    ancora andare andria angoli annata anno antico anzi aosta aperitivo aperto appassito appena
-    appennino appetito appetitoso appoggiato appositamente apprezzato appunto apre aprire aquila
-    aquilano arancione aretino argentario argentina aria ariccia arlecchino armonia armonico
+    agricolo agricoltura agrigentino agriturismo agro-pontino alba albese alcolico alcune alcuni
+    allegro allevamento allevato allora almeno alpeggio alpi alpino alta altamura alto altoatesino
+    altopiano altrettanto altro alveolato ama amabile amalfi amalfitano amalgamato amano amante
+    amare amarognolo amato ambrato americana amiata amico ammollato amore ampezzano ampia ampio
+    anconetano ancora andare andria angoli annata anno antico anzi aosta aperitivo aperto appassito
+    appena appennino appetito appetitoso appoggiato appositamente apprezzato appunto apre aprire
+    aquila aquilano arancione aretino argentario argentina aria ariccia arlecchino armonia armonico
     armonioso aroma aromaticità aromatico aromatizzato arricchisce arricchito arriminati arriva
     arrivano arrivo arrotolato arte artigianale artigiano asciutto ascolano asporto aspromonte
     assaggiare assaggiate assaggini assaggio assaporare assaporate assenza assieme assoluto
     assortimento astigiano atlantico attento attenzione attorno attraverso audace autentico autore
     autunnale autunno avellino avere aversa avete avola avvantaggiato avvolge avvolgente avvolto
-    azienda azzardo azzurra azzurro baciato bagnato baita balsamicità banchetto banco bancone barese
-    bari barricato barrique base basilicata bassa bassa-temperatura bassano basso basta bastano
-    battipaglia battuto bel bellezza bello bellunese ben bene benessere beneventano benevento
-    benvenuto bergamasca bergamo beve bicchiere biellese bilanciato bio biodinamico biologico biondo
-    bis blu bocca boccale boccone bollente bolsena bolzano bontà borgo bosco bottega bottiglia
-    bouquet braccio brace brado brava brescia bresciano breve brianza brillante brioso bronzo bruno
-    bucce buccia buongustai buongustaia buongustaio buono cacciato cad cadauno cadore cagliari
-    cagliaritano calabrese calabresi calabria calabro caldamente calice callara calore cambia
-    cameriere camogli campagna campagnolo campania campano campidano campo cantina capace capolavoro
-    cappa capri caraffa carattere caratteristico caratterizzato caravaggio carbone carezza cari
-    carico carloforte carmagnola carnia carnico carosello carrettiera carrù carta cartolina casa
-    casale casaro cascata cascina caseificio casentino caserta casertano cassetta castelli castello
-    catanese catania cavour cbt celebre centrale centro cerca certaldo certificato certo cervia che
-    chef chi chiama chiamato chiaro chicchi chiedete chiedi chietino chilometro chiodato chiude
-    chiuso ciascuno cielo cilentano cilento cinque-terre ciò ciociaro ciotola circa circondato ciro
-    città ciuffo classico cliente coccola colfiorito colle colli collina collinare colonnata
-    colorato colore colosseo coltello coltivato coltivazione colture comacchio comasco combinazione
-    come comincia cominciare complessità complesso completa completamente completare completato
-    completo composizione composto comprende compreso comune comunque conca concentrato concludere
-    condimento condito conferisce confezione congelato conosciuto conquistare consegna conservano
-    conservato consigliamo consigliata consigliato consiglio consistenza consumare contadinella
-    contadino conte contemporaneo contenuta contessa continua contrappunto contrasto controne
-    conviviale convivialità coperto coppetta coronato corpo corposo corretto correzione corte
-    cortile cortina corto cosa cosentino così cosparso costa costiera costo cottura crea creare
-    creativo creato creazione cremona cremonese cremosità crescente crescono cristallino cristina
-    croccantezza crotone cru cubi cucchiaio cucina cucinato cui cuneese cuneo cuoce cuoco cuore cupo
-    cura curato cuvée dà dadini dando dante dare davvero deciso decongelato decorato decorazione
-    dedica dedicato degustazione delicatamente delicatezza delicato delirio deliscato delizioso
-    denocciolate denocciolato denominazione denso dente denti dentro derivati desidera desiderio
-    deve dietro digeribile digeribilità diliscato dimenticato dire direttamente disidratato
-    disossato disponibilità disposto dissalato dissetante distintivo diventa diverso doc docg
-    dolcemente dolcezza dolomiti domenica domicilio don dona donano dop dopo dorata dorate dorati
-    dorato dorso dosaggio dosé dove dovuto duca duetto dunque durante duri duro eccellente
+    azienda azzardo azzurra azzurro baciato bagnato baita balsamicità banchetto banco bancone
+    baresane barese bari barricato barrique base basilicata bassa bassa-temperatura bassano basso
+    basta bastano battipaglia battuto bel bellezza bello bellunese ben bene benessere beneventano
+    benevento benvenuto bergamasca bergamo beve bicchiere biellese bilanciato bio biodinamico
+    biologico biondo bis blu bocca boccale boccone bollente bolsena bolzano bontà borgo bosco
+    bottega bottiglia bouquet braccio brace brado brava brescia bresciano breve brianza brillante
+    brioso bronzo bruno bucce buccia buongustai buongustaia buongustaio buono cacciato cad cadauno
+    cadore cagliari cagliaritano calabrese calabresi calabria calabro caldamente calice callara
+    calore cambia cameriere camogli campagna campagnolo campania campano campidano campo cantina
+    capace capolavoro cappa capri caraffa carattere caratteristico caratterizzato caravaggio carbone
+    carezza cari carico carloforte carmagnola carnia carnico carosello carrettiera carrù carta
+    cartolina casa casale casaro cascata cascina caseificio casentino caserta casertano cassetta
+    castelli castello catanese catania cavour cbt celebre centrale centro cerca certaldo certificato
+    certo cervia che chef chi chiama chiamato chiaro chicchi chiedete chiedi chietino chilometro
+    chiodato chiude chiuso ciascuno cielo cilentano cilento cinque-terre ciò ciociaro ciotola circa
+    circondato ciro città ciuffo classico cliente coccola colfiorito colle colli collina collinare
+    colonnata colorato colore colosseo coltello coltivato coltivazione colture comacchio comasco
+    combinazione come comincia cominciare complessità complesso completa completamente completare
+    completato completo composizione composto comprende compreso comune comunque conca concentrato
+    concludere condimento condito conferisce confezione congelato conosciuto conquistare consegna
+    conservano conservato consigliamo consigliata consigliato consiglio consistenza consumare
+    contadinella contadino conte contemporaneo contenuta contessa continua contrappunto contrasto
+    controne conviviale convivialità coperto coppetta coronato corpo corposo corretto correzione
+    corte cortile cortina corto cosa cosentino così cosparso costa costiera costo cottura crea
+    creare creativo creato creazione cremona cremonese cremosità crescente crescono cristallino
+    cristina croccantezza crotone cru cubi cucchiaio cucina cucinato cui cuneese cuneo cuoce cuoco
+    cuore cupo cura curato cuvée dà dadini dando dante dare davvero deciso decongelato decorato
+    decorazione dedica dedicato degustazione delicatamente delicatezza delicato delirio deliscato
+    delizioso denocciolate denocciolato denominazione denso dente denti dentro derivati desidera
+    desiderio deve dietro digeribile digeribilità diliscato dimenticato dire direttamente
+    disidratato disossato disponibilità disposto dissalato dissetante distintivo diventa diverso doc
+    docg dolcemente dolcezza dolomiti domenica domicilio don dona donano dop dopo dorata dorate
+    dorati dorato dorso dosaggio dosé dove dovuto duca duetto dunque durante duri duro eccellente
     eccellenza eccezionale ecco edibili eduli elba elegante eleganza elevato emilia emiliano
     emozione emulsionato energia enorme entroterra eoliano eppure equilibrato equilibrio era erano
     erba erbaceo esalta esaltare esaltato esattamente esce esclusivamente esclusivo escluso esotico
@@ -263,36 +263,36 @@ words:
     puro qualche qualcosa qualità qualsiasi qualunque quando quantità quanto quasi quello questo qui
     quindi quotidianamente quotidiano racchiuso raccolto racconta raccontare racconto radice
     raffermo raffinatezza raffinato ragusa rame rametto rapido rara raro ravenna ravennate re
-    realizzato regala regalare reggino regina reginella regionale regione rende rendono resa reso
-    resta retrogusto ribera ricchezza riccio-verde ricco ricerca ricercato ricetta richiama
-    richiesto ricoperto ricorda ricordano ricordo ridotto riduzione rifinito rifugio rigorosamente
-    rimane riminese rinfrescante rinomato riposato risalto riscoperta riserva ristorante risulta
-    risultato ritmo ritrovare riviera rivisitato rivisitazione rivolgersi robusto roero roma romagna
-    romagnolo romantico rondelle rosa rosolato rotazione rotondo rubino rummo ruota rusticana
-    rustico ruvido sa sabato sabbia sabina sala salentino salento salernitano salerno salina
-    salmonata salone salto sannio sannita sano sanremo sapere sapidità sapido sapientemente sapienza
-    sapore saporito sarà sardegna sardi sardo sassi sauris savonese sbattuto sbriciolato sbucciato
-    scaglie-d scaglie-di scampagnata scatola scegli sceglie scegliere scegliete scelta scelto
-    schiuma sciacca scioglie sciroppato scolato scomposto scoperta scoprire scorza scozia scozzese
-    scuro seducente segue selezionato selezione selvatico sembra semplice semplicemente semplicità
-    sempre senese senise sensazione sensi senso sente sentore sera serve serviamo servito servizio
-    setoso settimana sfida sfizioso sfumato sfumature sfuso sgusciate sgusciato sia siamo siano
-    sibillini sicilia siciliano sicuramente sicuro siena sifonato signore sila sincero singolo
-    siracusa siracusano sirene slow sodo soffiato soffice sofisticato sola solamente solare sole
-    soleggiato solo soltanto sono sontuoso sopra soprattutto sorprende sorprendente sorrento sorso
-    sostenibile sott sottile sottilmente sotto sottobosco sottovuoto sovrana spagna spalla
-    spalmabile specchio speciale spello spesso speziato spezzato spezzettato spezzino spicca
-    spiccato spicchi spicchio spillo spina spinato splendido spoletino spolverata spolverato
-    spolvero sposato spremitura spremuto sprigiona spruzzata spuntino squisito sta stagionale
-    stagionatura stagione stalla stata stato stavolta steli stella stellato stesa steso stesso stile
-    storia storico straordinario strato stretta stretto strizzato struttura strutturato stupendo
-    stuzzicante subito sublime successivamente succoso succulento sud suggestivo sulmona suo suoi
-    superbo superiore surgelato tagliato taglio talento talvolta tannico tannino tanta tanti tanto
-    taormina tarantino taranto taverna tavola tavolo tazza tegame tegamino teglia telefono
-    temperatura tempo tenera tenere tenerezza teneri tenero tenuta teramano terminare terminato
-    terra territoriale territorio terroso texano tiene tigullio tina tipicità tipico tipo tirato
-    tirreno tocchetti tocco tondo tonnara topolino torinese torino torna tornato toscana toscano
-    totò tra traccia tradizionale tradizione trafila trafilato trafilatura trapani trasforma
+    realizzato regala regalare reggino regina reginella regionale regione rende rendono reperibilità
+    resa reso resta retrogusto ribera ricchezza riccio-verde ricco ricerca ricercato ricetta
+    richiama richiesto ricoperto ricorda ricordano ricordo ridotto riduzione rifinito rifugio
+    rigorosamente rimane riminese rinfrescante rinomato riposato risalto riscoperta riserva
+    ristorante risulta risultato ritmo ritrovare riviera rivisitato rivisitazione rivolgersi robusto
+    roero roma romagna romagnolo romantico rondelle rosa rosolato rosticceria rotazione rotondo
+    rubino rummo ruota rusticana rustico ruvido sa sabato sabbia sabina sala salentino salento
+    salernitano salerno salina salmonata salone salto sannio sannita sano sanremo sapere sapidità
+    sapido sapientemente sapienza sapore saporito sarà sardegna sardi sardo sassi sauris savonese
+    sbattuto sbriciolato sbucciato scaglie-d scaglie-di scampagnata scatola scegli sceglie scegliere
+    scegliete scelta scelto schiuma sciacca scioglie sciroppato scolato scomposto scoperta scoprire
+    scorza scozia scozzese scuro seducente segue selezionato selezione selvatico sembra semplice
+    semplicemente semplicità sempre senese senise sensazione sensi senso sente sentore sera serve
+    serviamo servito servizio setoso settimana sfida sfizioso sfumato sfumature sfuso sgusciate
+    sgusciato sia siamo siano sibillini sicilia siciliano sicuramente sicuro siena sifonato signore
+    sila sincero singolo siracusa siracusano sirene slow sodo soffiato soffice sofisticato sola
+    solamente solare sole soleggiato solo soltanto sono sontuoso sopra soprattutto sorprende
+    sorprendente sorrento sorso sostenibile sott sottile sottilmente sotto sottobosco sottovuoto
+    sovrana spagna spalla spalmabile specchio speciale spello spesso speziato spezzato spezzettato
+    spezzino spicca spiccato spicchi spicchio spillo spina spinato splendido spoletino spolverata
+    spolverato spolvero sposato spremitura spremuto sprigiona spruzzata spuntino squisito sta
+    stagionale stagionatura stagione stalla stata stato stavolta steli stella stellato stesa steso
+    stesso stile storia storico straordinario strato stretta stretto strizzato struttura strutturato
+    stupendo stuzzicante subito sublime successivamente succoso succulento sud suggestivo sulmona
+    suo suoi superbo superiore surgelato tagliato taglio talento talvolta tannico tannino tanta
+    tanti tanto taormina tarantino taranto taverna tavola tavolo tazza tegame tegamino teglia
+    telefono temperatura tempo tenera tenere tenerezza teneri tenero tenuta teramano terminare
+    terminato terra territoriale territorio terroso texano tiene tigullio tina tipicità tipico tipo
+    tirato tirreno tocchetti tocco tondo tonnara topolino torinese torino torna tornato toscana
+    toscano totò tra traccia tradizionale tradizione trafila trafilato trafilatura trapani trasforma
     trasimeno trattoria trentino trento trevigiano tricolore trieste triestino tris trito tropea
     troppo trova trovate tua tuo tuppo tuscia tuttavia tutto udinese ulteriore ultimato ultimo
     umbria umbro uncinato unicità unico unione unisce uniscono unito usato uscita usiamo uso ustica

@@ -233,8 +233,8 @@ words:
     cor coragem coroa coroado corpo correria correto corrido corta cortado cortados corte cortesia
     costa costuma costume cotação cotidiano cozer cozimento cozinha cozinhado cozinheiro craque
     cravejado cremosidade crescer crespa cria criação criado criando criar criatividade criativo
-    cristalino cristalizado crítico crocância cruzada cuia cuidado cuidadosamente cuidadoso cuidar
-    cujo culinária culpa cultivado cultura cumbuca cumprir cumulativo cupom curiosidade curta
+    cristalino cristalizado crítico crocância cruzada cubano cuia cuidado cuidadosamente cuidadoso
+    cuidar cujo culinária culpa cultivado cultura cumbuca cumprir cumulativo cupom curiosidade curta
     curtido curtir curto custo customizado dá daí dança dando dão daquela daquele daqui dar data
     debaixo debulhado decisão decoração decorado dedicação dedicado dedos definição definitivamente
     definitivo degelo degustação degustar deguste deixa deixam deixando deixar deixe dela dele
@@ -291,10 +291,10 @@ words:
     ganhe garanta garante garantia garantido garantimos garantindo garantir garçom garçonete garfada
     garfo garota garotinha garotinho garrafa garrafinha gás gaseificado gastar gastronomia
     gastronômico geladeira geladinha geladíssimo gelar generoso genial gente gentil genuíno geração
-    geral gigantes gigantesco glamour glicêmico glória goiano goiás gole gomos gordura gorduras
-    gorduroso gosta gostam gostar gostaria gostinho gosto gostoso gostosura gotas gotinhas gourmet
-    graça graduação gramado gramatura grandioso grandona gratidão grátis gratuito graúdo graus
-    grelha grosseiramente grosso grudar guardado guardanapo guarnição guerreiro gula guloseima
+    geral gerente gigantes gigantesco glamour glicêmico glória goiano goiás gole gomos gordura
+    gorduras gorduroso gosta gostam gostar gostaria gostinho gosto gostoso gostosura gotas gotinhas
+    gourmet graça graduação gramado gramatura grandioso grandona gratidão grátis gratuito graúdo
+    graus grelha grosseiramente grosso grudar guardado guardanapo guarnição guerreiro gula guloseima
     guloso há habitual hamburgueria harmonia harmonioso harmoniza harmonização harmonizado
     harmonizam harmonizar hashi havaiano havia heinz herança herdade herói hidratação hidratado
     higiene higienizada higienizado himalaia hiper história hoje homem homenagem homens homogêneo
@@ -348,9 +348,9 @@ words:
     papinha papo para pará parabéns parada paraense paraíba paraná paranaense parar paraty
     parboilizado parceiro parceiros parceria parcialmente parece parecido pares parte participantes
     particular partir páscoa passado passar passe passeio passo pastelaria patrão patroa paulista
-    paulistano paz peculiar pedacinho pedaço pedida pedido pedir pediu pedra pega pegada pegar pegue
-    pela pele pelo pena peneirado peniche pensa pensada pensado pense pensou pequenininho perca
-    perde perder perdigão perfeição perfeitamente perfeito perfil perfumado pergunte permite
+    paulistano paz peculiar pedacinho pedaço pede pedida pedido pedir pediu pedra pega pegada pegar
+    pegue pela pele pelo pena peneirado peniche pensa pensada pensado pense pensou pequenininho
+    perca perde perder perdigão perfeição perfeitamente perfeito perfil perfumado pergunte permite
     permitido pernambucano pernambuco pérolas persistente personagem personalidade personalizado
     personalizar personalize pertencente perto pesado pescadores pescar peso pessoal pet pétalas
     petiscar petrópolis piauí picância pilado pilha pincelado pingo pinta pintar pior pique
