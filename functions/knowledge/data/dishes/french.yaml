@@ -300,7 +300,7 @@ dishes:
     method: stewed
     defining: beef chuck 200, red wine 105
     usual: bacon 24, mushroom 48, onion 42, carrot 45, butter 11, wheat flour 10, beef stock 70
-    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽, cs: hovězí po burgundsku | burgundská pečeně | burgundská, pl: wołowina po burgundzku, uk: беф бургіньйон | яловичина по-бургундськи, el: μπουργκινιόν, sv: biff bourgogne | boeuf bourgogne | burgundisk gryta | bourguignonne }
+    names: { en: boeuf bourguignon | beef burgundy, fr: bœuf bourguignon | bourguignon, ru: говядина по-бургундски, zh: 红酒炖牛肉, ja: 牛肉の赤ワイン煮, bg: бургиньон | по бургундски, he: בורגיניון | ביף בורגיניון, ko: 뵈프부르기뇽 | 부르기뇽, cs: hovězí po burgundsku | burgundská pečeně | burgundská, pl: wołowina po burgundzku, uk: беф бургіньйон | яловичина по-бургундськи, el: μπουργκινιόν, sv: biff bourgogne | boeuf bourgogne | burgundisk gryta | bourguignonne | burgundisk köttgryta }
 
   daube:
     course: main

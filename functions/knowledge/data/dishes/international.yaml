@@ -293,7 +293,7 @@ dishes:
     generic: true
     usual: beef tenderloin 90, olive oil 15, parmesan 15, arugula 20, lemon juice 6
     occasional: pine nut, mayonnaise, caper
-    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช, cs: karpáčo, it: carpaccetto }
+    names: { ru: карпаччо, uk: карпачо, bg: карпачо, el: καρπάτσιο, ar: كارباتشيو, he: קרפצ'יו | קרודו, ja: カルパッチョ, ko: 카르파초, tr: karpaçyo, th: คาร์ปาชโช | คาปาชโช, cs: karpáčo, it: carpaccetto, sv: oxcarpaccio }
 
   pâté:
     course: starter
@@ -366,7 +366,7 @@ dishes:
     defining: potato 150
     usual: milk 28, butter 8, soybean oil 2
     occasional: cream, margarine
-    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре | пюрешка | толчёнка | толчонка | картофель пюре | пюре картофельное, uk: картопляне пюре | пюрешка | товчанка | товчениця | картопля пюре | пюре картопляне, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
+    names: { en: mash | mashed potato | whipped potatoes | potato puree | creamed potatoes | pomme purée | pommes purée | mashers | smashed taters | mashed taters | potato mousseline | buttermilk mash | garlic mash | yukon mash | mashed pot | mashed pots, es: puré de patatas | puré de papa, fr: purée de pommes de terre | pommes purée, it: purè di patate | crema di patate | spuma di patate, de: kartoffelpüree | kartoffelbrei | kartoffelstampf | kartoffelstock | stampfkartoffeln | quetschkartoffeln | stampes | stocki, pt: purê de batata, nl: aardappelpuree, sv: potatismos | potatispuré | mos | med mos | och mos | potatisstomp | potatisstamp | serveras med mos, pl: purée ziemniaczane, cs: bramborová kaše | bramborové pyré | šťouchané brambory | šťouchačky, ru: картофельное пюре | пюрешка | толчёнка | толчонка | картофель пюре | пюре картофельное, uk: картопляне пюре | пюрешка | товчанка | товчениця | картопля пюре | пюре картопляне, bg: картофено пюре, el: πουρές πατάτας | πουρέ | πουρέ πατάτας, tr: patates püresi, ar: بطاطس مهروسة | ماش بوتيتو | بطاطا بوريه | بطاطس بيوريه | بطاطا مهروسة, he: פירה, th: มันบด, vi: khoai tây nghiền, id: kentang tumbuk, ms: kentang putar | kentang lenyek, zh: 土豆泥 | 薯泥 | 薯蓉, ja: マッシュポテト, ko: 매시드포테이토 | 매쉬드포테이토 | 매쉬포테이토 | 으깬감자, hi: मैश्ड पोटैटो }
 
   roast potatoes:
     course: side

@@ -508,7 +508,7 @@ dishes:
     defining: orecchiette 225, broccoli rabe 125
     usual: anchovy 8, olive oil 25, garlic 5, salt 1.5
     occasional: breadcrumbs, pecorino
-    names: { it: orecchiette alla barese }
+    names: { it: orecchiette alla barese | orecchiette e rape | orecchiette con le rape }
 
   spaghetti al nero di seppia:
     course: main

@@ -6,7 +6,7 @@ dishes:
     generic: true
     usual: bread 40, serrano ham 22, manchego 25, olive 25, spanish omelette 65, olive oil 8
     occasional: anchovy, shrimp, almond, aioli
-    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס, zh: 塔帕斯, uk: тапас, bg: тапас, el: τάπας }
+    names: { es: tapas variadas | surtido de tapas, ru: тапас, ja: タパス, ko: 타파스, he: טאפאס, zh: 塔帕斯, uk: тапас, bg: тапас, el: τάπας, sv: plockmat }
 
   spanish omelette:
     course: starter

@@ -760,3 +760,10 @@ dishes:
     defining: salmon 160, duchess potatoes 200
     usual: hollandaise 45, tomato 40, asparagus 35
     occasional: shrimp
+
+  hedvigsoppa:
+    course: soup
+    english: minced beef and vegetable soup
+    defining: ground beef 70, beef stock 260
+    usual: potato 70, carrot 40, leek 25, tomato paste 10, salt 1
+    occasional: soy sauce, crème fraîche

@@ -71,7 +71,7 @@ orgeat:
   tags: [sugar]
   role: sweet
   serving: 15
-  names: { en: almond syrup | orgeat syrup | falernum, el: σουμάδα, he: רוזטה }
+  names: { en: almond syrup | orgeat syrup | falernum, el: σουμάδα, he: רוזטה, it: orzata }
 
 walnut:
   is: tree nut
