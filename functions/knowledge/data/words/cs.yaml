@@ -58,10 +58,15 @@ words:
   may contain: může-obsahovat stopy
   add: příplatek navíc
   of: z ze od dle
-  not: není nelze
+  not: nevhodný nejedná
+  # A negation that follows its claim is here, since `not` reaches only forwards.
   on request: >-
     na-přání možnost možno lze varianta na-vyžádání může můžete můžeme verze k-dispozici zeptejte
-    na-požádání i-bez
+    na-požádání i-bez připravíme uděláme upravíme vyměníme nahradíme výměna záměna objednejte
+    objednat přání volitelně volitelný na-dotaz informujte ptejte požádejte řekněte nahlaste pokud
+    po-domluvě po-dohodě nemůžeme nezaručujeme negarantujeme zaručit neděláme nenabízíme nemáme
+    nelze kromě alternativa alternativně za-příplatek s-příplatkem také též rovněž taky děláme-i
+    máme-i nabízíme-i umíme není nejsou dostupný dostupné možné možný pro-alergiky
   lactose: laktóza
   vague: >-
     dne dle-denní-nabídky tajný překvapení fantazie královský tajemný tajemství překvapením speciál
@@ -170,7 +175,7 @@ words:
   crusted: krusta krustě krustička
   triple: trojitý
   stir-fried: z-woku ve-woku
-  hedge: také též rovněž
+  hedge: i téměř skoro prakticky částečně
   baked: z-pece v-peci v-troubě z-trouby v-alobalu
   medallions: medailonky medailonek
   mini: mini
@@ -194,7 +199,7 @@ words:
     dnešní dní dnů do doba dobrota dobrý dobře dodá dodává dodavatel dohromady dochucený dokonale
     dokonalý dokonce dokřupava doladěný dole doma domácky dopečený doplněk doplněný doplníme
     doplňuje doporučení doporučuje doporučujeme doprava doprovázený doprovod dopřejte doručíme
-    dospělé dostanete dostupný dotek dovařený dovážíme dozdobený dozlatova drcený drobený drobný
+    dospělé dostanete dotek dovařený dovážíme dozdobený dozlatova drcený drobený drobný
     druh druhy druhý drží dřevěný duhový dům duo dužina dužinou dvojbarevný dvouvrstvý dvůr džbán
     energie exkluzivní exotický extra extrémně fajnšmekry famózní fantastický farma farmářský
     fermentovaný fialový filátky fit fitness flambovaný forma goanský gr gramáž gramů grónský
@@ -203,7 +208,7 @@ words:
     hoblinky hobliny hodí hodina hodně holandský horácký horní horský horší hořický hospoda
     hospodský host hotový hranatý hrnci hrnec hrneček hrnek hrníček hrst hrubozrnný hrubý hřbet
     hřeje hůlky humpolecký hustý hutný hvězda chalupářský charakteristický chce chcete chebský chef
-    chilský chlazený chod chodský chov chuť chutě chuti chutná chutný chvíle i ideální imeretský
+    chilský chlazený chod chodský chov chuť chutě chuti chutná chutný chvíle ideální imeretský
     info informace ingredience intenzivní irský islandský italia já jadérka jako jakostní jakýkoliv
     jalovice jarní jaro jde je jeden jedinečný jedlíky jedna jednoduchý jeho jehož její jejich
     jemně jemnost jemňoučký jemňounký jemný jemu jen jenom jenž jesenický ještě jídelní jihlavský
@@ -212,7 +217,7 @@ words:
     kategorie každému každodenní každý kbelík kč kde kdo kdy když ke kelímek keralský king
     kladenský klas klasický klasika klient klínky kolečka kolem kolo kombinace kompletní
     konfitovaný konvice korun kořen kořeněný kořenitý kořínky kost kostičky košík kotlík kousek
-    kovbojská krabice krabička kraj krajový král krásný krát krátce krátký krkonošský kromě
+    kovbojská krabice krabička kraj krajový král krásný krát krátce krátký krkonošský
     krumlovský krunýři krušnohorský křehký křehoučký křupavost který kuchař kuchyň kuchyně
     kulatozrnný kulatý kůrka kůstek kůže kůži kůží kvalita kvalitní kvasu květ kvítky kvůli kyblík
     kyselost labužnický labužníky ladí lahev lahodný lahůdka lahůdkový lahvi lák lákavý láska
@@ -231,8 +236,8 @@ words:
     nejoblíbenější nejprodávanější nejprve největší nejvyšší nejžádanější někdy někoho několik
     neobvyklý neodolatelný nepálí nepálivý neperlivý neslazený netradiční nevšední nezaměnitelný
     nezklame než nic ničeho nikdy nilský nízkotučný nízký nočkem normál norský novinka novohradský
-    novozélandský nový ø oba obal obalíme občas obdržíte obecný oběd obědovému obědový objednat
-    objednávat objednávka objednejte objem oblast oblíbený oblíbíte obloha obložený obohacený
+    novozélandský nový ø oba obal obalíme občas obdržíte obecný oběd obědovému obědový
+    objednávat objednávka objem oblast oblíbený oblíbíte obloha obložený obohacený
     obrovský obsahující obsluha obvykle obyčejný ocásek oči odebíráme odleželý odpoledne odtučněný
     oheň ohřátý ochucený ochutnat ochutnávka ochutnejte okolí okořeněný okouzlí okraj okraje
     olomoucký omezený on ona oni opavský opepřený opět opravdový opravdu opražený oranžový
@@ -250,10 +255,10 @@ words:
     pozor pozvolna požádání prach prácheňský prášek pravda právě pravidelně pravý pražírna pražský
     prémiový prima prkno pro proč prohřátý prokládaný prolisovaný proložený promazaný promíchaný
     propečený prorostlý prosíme proslavený proslulý protein proteinový proto protože protýkaný
-    proužky provázaný provincie provoněný průhledný průměr první přání přece před před-úpravou
+    proužky provázaný provincie provoněný průhledný průměr první přece před před-úpravou
     především předvařený přejeme překrytý překvapí přelité přelitý přeložený přepuštěný přes přesně
     přeštický převážně při příbor přidaný přidat přidáváme přidej příchuť přijďte příjemný přikrytý
-    přímo připomíná příprava připravený připravíme připravovaný připravuje připravujeme příroda
+    přímo připomíná příprava připravený připravovaný připravuje připravujeme příroda
     přírodní přísad přísady půlený půlka půlnoční původ původní rád rakouský ranní raný recept
     receptura redukce regionální regionu restaurace rezervace roce ročník rodina rok romana roštu
     rozehřátý rozkrojený rozmačkaný rozmixovaný rozplývá rozplývají rozpůlený rozpuštěný roztavený
@@ -272,7 +277,7 @@ words:
     svěží svinutý svoje svou svůj svých svým sypaný sytý šálek šedý šéfkuchař šéfkuchaře široký
     škvařený šlehaný špalíček špalík špetka špičatý špičková špičkové špičkový špikovaný šťavnatost
     šťavnatý štědrý šumavský šumperský švédský švýcarský táborský tác tácku tady táhlý tak takový
-    takže talířek tam tato tažený tě tečka tedy technikou těchto tekutý telete téměř těmito ten
+    takže talířek tam tato tažený tě tečka tedy technikou těchto tekutý telete těmito ten
     tence tenký tenoučký tento teplota teprve terč těšit této těžký tibetský tichomořský tím tip
     tlučený tlustý tmavý to točený toho tohoto tomto tomu top toskánský toto tradice tradiční
     trochou trochu tropický trošku trouba troubě třeba třeboňský třený třetí tučný tuk tuky tvar
@@ -282,7 +287,7 @@ words:
     uvnitř uzavřený už úžasný užijte váha valašský válený vám vánoční variace vaříme vás váš vašeho
     vcelku včera večer večeře vedle velice velikán velikonoční velikost velmi venkovský vesnice
     vesnický vespod větší vhodný více vícevrstvý vídeňský víkend víkendový vitamínů vitamíny vláčný
-    vlastně vlastní vlčí vnitřní volba volitelný volný voňavý voní vonný vratný vrchní vrchu vrstva
+    vlastně vlastní vlčí vnitřní volba volný voňavý voní vonný vratný vrchní vrchu vrstva
     vrstvený však vše všeho všech všechen všechny všem vůně vy výběr výběrový vyberte vybíráme
     výborný vybraný vybrat vydatný vyhlášený vyhledávaný výhodný vychlazený východní vychutnat
     vychutnejte výjimečný vykostěný vykoštěný vyladěný vylepši vymazaný vynikající vyráběný výrazný

@@ -21,8 +21,13 @@ words:
   may contain: mungkin-mengandung dapat-mengandung juga-memproses juga-mengolah
   add: tambah tambahan
   of: ala dari
-  not: tidak bukan
-  on request: bisa tersedia permintaan opsi request
+  not: tidak bukan belum nggak non-vegan non-vegetarian gak
+  on request: >-
+    bisa tersedia permintaan opsi request dapat-dibuat dapat-dipesan dapat-diganti dapat-disajikan
+    ada-juga juga-ada ada-pilihan ada-versi opsional boleh minta diminta tanyakan tanya beri-tahu
+    beritahu catatan jika kalau bila apabila biaya-tambahan tambahan-biaya sesuai-pesanan kecuali
+    tidak-menjamin tidak-dijamin juga bs silakan-pilih
+  hedge: hampir
   lactose: laktosa
   vague: rahasia kejutan
   mock: nabati tiruan
@@ -106,15 +111,15 @@ words:
     bakul bali balikpapan balita balutan bandung bang banget bangga bangka banjar banjarmasin banten
     banyak banyumas banyuwangi bapak baper baperan bara bara-api barat bareng barista barokah baru
     basah base batak batam batok batu bau bawa bawa-pulang bawah beberapa becek beda bedakan
-    begadang begini begitu bekal bekasi bekel beku belah belanja beli belitung belum benar bener
+    begadang begini begitu bekal bekasi bekel beku belah belanja beli belitung benar bener
     beneran bengkulu bening bentuk beragam berampas berani berapa berasa berat berbagai berbeda
     berbeda-beda berdua berempat bergizi berkah berkualitas berlaku berlima berlimpah berlimpah-ruah
     bermacam berminyak berongga berpadu bersama bersih bertiga berupa berwarna-cokelat
     berwarna-coklat besek besok best bestie bestseller betawi bgt biar biasanya biaya big bikin
-    bikin-nagih blender blitar blm blok body bogor bojot boks boleh bongkah bongkahan bonus booster
-    botol box boyolali brebes bro bs bsa bu buang buat buatan-sendiri bubuk bucin bude buih buka
+    bikin-nagih blender blitar blm blok body bogor bojot boks bongkah bongkahan bonus booster
+    botol box boyolali brebes bro bsa bu buang buat buatan-sendiri bubuk bucin bude buih buka
     bukber bukit bukittinggi bulan bulat-an bumi bunda bundle bundling bundo buruan busa butiran
-    butuh byk cabang cacah cahaya cair cak cakep candu cangkir cantik cantumkan cara catatan
+    butuh byk cabang cacah cahaya cair cak cakep candu cangkir cantik cantumkan cara
     cenderung centil centong cepat cepetan ceria cerita cess cetakan cetar chat chef cianjur cici
     cicip cicipi cinta cirebon cita coba cobain cobekan cocok cocol coet combo contoh couple cuan
     cuci cukup cuma cup curahan cus dadakan daerah dagang dahaga dahsyat dahulu damai danau dapat
@@ -133,23 +138,23 @@ words:
     duri edisi ekonomis eksklusif eksotis ekspres ekstrak ekstraksi emak emang emas embun empuk
     empuknya enak enaknya encer endes endess endeus endolita endul eneg enek energi enggak enyak
     eropa estetik eyang fajar fasilitas favorit favoritku fermentasi flash foto freezer fresh frozen
-    ga gabut gacor gagal gajian gak galau gambar gampang gan ganda ganteng ganti garpu garut gas
+    ga gabut gacor gagal gajian galau gambar gampang gan ganda ganteng ganti garpu garut gas
     gaskeun gaya gayo gede gelap gelas gemes gemesin gemoy gendut genit gentong gerobak gigi gigit
     gigitan gila gimana gini gitu gizi gofood gojek gokil gorontalo gosong grab grabfood gram
     gramasi gresik gue guna gunakan gunting gunung gurih gurihnya guys habis hadiah hadir hajar
-    hajatan haji halu halus hampers hampir hancur handal hangatnya hanya harapan harga harganya hari
+    hajatan haji halu halus hampers hancur handal hangatnya hanya harapan harga harganya hari
     harian harum harus hasil hati-hati hebat helai hemat hidup higienis hilang hingga hits hitz hj
     hokkaido hotplate hubungi hujan hutan ibu idaman idola ikut ilustrasi imlek imun imut indah
     indahnya indramayu info infokan informasi ingin ini instan intens irit isinya istimewa
     istimewanya itu jabar jadi jadul jagoan jahat jakarta jalan jam jaman jambi jangan janji jarang
-    jateng jatim jauh jawa jawara jaya jd jejak jelita jember jempol jenis jepara jg jgn jika
-    jimbaran jiwa jogja jogjakarta jomblo jos joss jowo jual juara juaranya juga juicy jumat
+    jateng jatim jauh jawa jawara jaya jd jejak jelita jember jempol jenis jepara jg jgn
+    jimbaran jiwa jogja jogjakarta jomblo jos joss jowo jual juara juaranya juicy jumat
     jumbo-size jumlah jumlahnya juragan juru kabari kadang kadar kafein kak kakak kaki-lima kalangan
-    kalau kalem kali kalian kalimantan kalo kalori-rendah kami kamis kampoeng kampul kamu kan
+    kalem kali kalian kalimantan kalo kalori-rendah kami kamis kampoeng kampul kamu kan
     kandungan kang kangen kantin kantong kantor kapan karakter karbohidrat karena karet karna karo
     karya karyawan kasar kasih kasih-bintang kategori kaya-akan kaya-bumbu kaya-gizi kaya-manfaat
     kaya-nutrisi kaya-protein kaya-rasa kaya-rempah kaya-serat kaya-vitamin kayak kayu ke keaslian
-    kebersihan kebun kebutuhan kece kecoklatan kecuali kedai kedalam kedap kediri kedua keemasan
+    kebersihan kebun kebutuhan kece kecoklatan kedai kedalam kedap kediri kedua keemasan
     kehabisan kehangatan kejam kekentalan kekinian kekuningan kelas kelembutan kelezatan keluar
     kemarin kemasan kemasannya kematangan kembali kemerahan kemudian kenangan kendal kendi
     kenikmatan kenikmatannya kental kenyal kenyal-kenyal kenyang kepala kepedasan kepuasan kerabat
@@ -182,10 +187,10 @@ words:
     minimalis minimum minum mirip modern mohon momen montok mood moodbooster mu muda mudah mulai
     mulia mulut muncul mungil mungkin murah murni musim nafsu nagih nagihin nagihnya nah nakal nama
     nambah nampolnya namun nanti natal ndeso nelayan nendang nenek new ngabuburit ngambek ngangenin
-    nganjuk ngantuk ngemil ngeteh ngga nggak ngirit ngopi nih nikmat nikmati nikmatin nikmatnya
+    nganjuk ngantuk ngemil ngeteh ngga ngirit ngopi nih nikmat nikmati nikmatin nikmatnya
     nilai nomor nongkrong nonton nostalgia note notes nusantara nutrisi nya nyaman nyamleng nyata
     nyebelin nyemek nyes nyesal nyesel nyess nyus ojol oke olah olahan olahannya oleh oleh-karena
-    oleh-oleh oles om oma ombak ongkir ongkos online opa opsional order ori original orisinal
+    oleh-oleh oles om oma ombak ongkir ongkos online opa order ori original orisinal
     otentik oval pacitan pack pada padat paduan pagi pahe pahit pahitnya pajak pak pakde pakek
     palembang paling paling-laris panaskan panci panen pangkong panjang pantai papua pas pas-banget
     pasangan pasar pasti pastinya pawon pecah pecahnya pecinta pegunungan pekalongan pekanbaru pekat
@@ -221,7 +226,7 @@ words:
     sukabumi sulawesi sultan sumatera sumbawa sumber sumedang sumpit sunda sungai supaya super
     surabaya suroboyo surut sy syarat syukuran tadi tahan tahan-lama tahap tahun taiwan tajam tak
     takaran take-away tambahkan tampah tampil tampilan tanah-liat tangan tangerang tanggal
-    tanggal-tua tangkai tangkapan tanpa-lemak tanpa-msg tanpa-pengawet tante tanya tapi tasik tawa
+    tanggal-tua tangkai tangkapan tanpa-lemak tanpa-msg tanpa-pengawet tante tapi tasik tawa
     tawar tdk tebal tebalnya tebel teflon tegal tek-tek teknik teko tekstur telah teman temanggung
     temani tempat tempo temurun tengah tentang tentram tentu tepat tepi terakhir terasa terbaik
     terbang terbaru terbatas terbuat tercampur tercipta tercium terdiri terenak terfavorit

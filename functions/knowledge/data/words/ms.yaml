@@ -8,13 +8,18 @@ words:
   or: atau
   in: dalam
   served with: dihidang-bersama dihidangkan-dengan termasuk
-  without: tanpa bebas tiada tak-nak
+  without: tanpa bebas tiada tak-nak tidak-mengandungi
   contains: mengandungi alahan ramuan
   may contain: mungkin-mengandungi turut-memproses juga-memproses
   add: tambah
   of: ala daripada
   not: tidak bukan tak
-  on request: boleh atas-permintaan
+  on request: >-
+    boleh atas-permintaan juga-terdapat terdapat-juga ada-juga juga-ada ada-pilihan ada-versi
+    tersedia minta diminta permintaan tanya maklumkan beritahu nyatakan jika kalau sekiranya
+    caj-tambahan bayaran-tambahan mengikut-tempahan kecuali tiada-jaminan tidak-menjamin
+    tidak-dijamin juga turut bagitahu pun-ada
+  hedge: hampir pilihan
   lactose: laktosa
   vague: rahsia kejutan
   mock: olok-olok
@@ -85,7 +90,7 @@ words:
     asal asing asingkan asli atas awak awal ayah aye bagaimana bagi bagus bahagian bahan baharu baik
     bajet bancuhan bandar bangi banjir banyak barat baru basah batu-pahat bawa bawah bayaran
     beberapa begitu bekal bekalan bekas beku beli belia belum belum-lagi bentuk berapa beraroma
-    berasap berat berbaloi berbeza berbuih berbuka bercaj berderai berdua berganda beritahu berjus
+    berasap berat berbaloi berbeza berbuih berbuka bercaj berderai berdua berganda berjus
     berkat berkhasiat berkualiti berlian berminyak bermusim berperisa bersaiz bersih besar-besaran
     best bestari besut betul bila bintang bintulu biru bonda borneo bossku botol buat buatan buih
     bujang bukit bulan bungkusan cair caj cantik cara carte cawan cepat ceria cheras cicah cik cikgu
@@ -100,8 +105,8 @@ words:
     hajah haji halus hangat hantar hanya hanyir harap harga harga-semasa hari harian harum hasil
     hatyai hebat hiasan hidang hingga hirisan hj homemade hubungi hujung iaitu ialah ibu idaman
     iftar ikat-tepi ikut ikut-stok ikut-suka ilustrasi impian indah ini ipoh isi istimewa
-    istimewanya itu ja jadi jamu jamuan janda jangan jantan jaya je jemput jenis jer jika jimat
-    jimatbah jiran johor jom jual juara juga jumaat jumbo jumbo-size kajang kak kakak kaki kakngah
+    istimewanya itu ja jadi jamu jamuan janda jangan jantan jaya je jemput jenis jer jimat
+    jimatbah jiran johor jom jual juara jumaat jumbo jumbo-size kajang kak kakak kaki kakngah
     kali kami kampung kanak kasar kasih kat kaw kaw-kaw kaw-punya kawan kawin kaya-dengan
     kaya-rempah ke keaslian kebanyakan kebun kedah kedai keenakan kegemaran kegilaan kehabisan
     kelang kelantan kelate kelazatan kelembutan kemaman kempas kenangan kenduri kenduri-kahwin
@@ -111,20 +116,20 @@ words:
     kurang kurang-lebih kurang-manis la labuan ladang lagi lah lain laku lama lambat langkawi lapar
     lapisan laris layan lazat lebih legend leher leleh lemak-manis lembap lembut lengkap lepas
     lepaskan leper lewat licin likat luar lumpur maaf mabuk-kepayang macam mahal mahu majlis maju
-    mak makan makcik maklum makluman maklumat maklumkan makngah maksimum malam mama mamak mampu mana
+    mak makan makcik maklum makluman maklumat makngah maksimum malam mama mamak mampu mana
     manakala mantap masa masak masih mat mega meja mek melaka melati melayu melekat melekit meleleh
     meletop melimpah memang membangkitkan memberi membuka mempunyai menambat menarik menawan
     menawarkan mengancam mengecewakan menggamit menggoda menggunakan menghasilkan mengikut
     mengikut-selera menikmati menjadi menjilat mentari menusuk menyediakan menyegarkan menyelerakan
-    menyengat menyerlah mereka meresap mersing mesra mesti minggu minimum minit minta minum
+    menyengat menyerlah mereka meresap mersing mesra mesti minggu minimum minit minum
     minum-petang miri moden moist moistnya muak muar muda mudah mula murah murah-murah murni musim
     nak nama namun nanti narathiwat negeri nelayan nenek nenek-moyang ngap ni nikmat nikmati
-    nikmatilah nipis nogori nombor nostalgia nota nya nyatakan oleh opah ori original pada padat
+    nikmatilah nipis nogori nombor nostalgia nota nya oleh opah ori original pada padat
     padu padu-beb padu-padu pagi pahang pak pakcik pakej paling panas-panas panjang pantai
     pantai-timur pasar pasaran pasti pastinya pax pejabat pek pekat pekatnya pekena pekerja pelajar
     pelancong pelanggan pelangi pelbagai peluang pembeli pembungkusan peminat penang penggemar
     penghantaran penuh perah perahan perak perayaan percuma perhatian perisa periuk perlis perlu
-    permata permintaan pernah pertama pesan pesanan petang pilih pilihan pinang popular potong
+    permata pernah pertama pesan pesanan petang pilih pinang popular potong
     potongan power premium produk promosi puas pula pulau pun punya pusaka rabu rahmah raja rakan
     raksasa ramadan ramadhan ramai rangup-rangup rapuh rasa rasai rasailah raya reg remaja remark
     rendah reneh resepi resepi-asal resipi restoran rindu ringan ringgit rm ruangan rugi rumah sabah
@@ -133,17 +138,17 @@ words:
     secawan secukup secukupnya sedang sedap sedap-giler sedapnya sederhana sederhana-besar sedia
     sedikit sedikit-sebanyak seekor seenak segala segamat segar-segar segelas segera segera-siap
     sehidang sehingga seimbang sejak sejuk-beku sekadar sekali sekarang sekeluarga sekeping seketul
-    sekilo sekiranya sekolah selagi selalu selamat selangor selasa selatan selembut selepas selera
+    sekilo sekolah selagi selalu selamat selangor selasa selatan selembut selepas selera
     semalam semalaman semangkuk semasa semasa-itu sememangnya sempena sempurna semua semula sen
     senang sendiri senja sentiasa seorang seperti seperti-biasa sepinggan serangup serantau serbu
     seremban seri serta-merta sesedap sesuai setanding setiap shah-alam siap siapa sibu sihat sikit
     sila sila-pilih singgah single sini situ spesial sri stok suapan subang sudah suka sungai
     sungguh supaya super syarat tahun taiping tambahan-caj tangan tangkapan tanjung tanpa-tulang
-    tanya tapau tapi tasik tawaran tawau tebal tebar tekstur telah temerloh tempahan tempat tempatan
+    tapau tapi tasik tawaran tawau tebal tebar tekstur telah temerloh tempahan tempat tempatan
     tempoh tengah tengah-hari tengahari terajak terangkat terangkat-habis terbaek terbaik terbaru
     terdiri terengganu terhad terima-kasih terkenal terlajak terlalu terlaris terliur terma terokai
-    terpaling terpilih tersebut tersedia terserlah tertakluk terus tetamu tetap tetapi
+    terpaling terpilih tersebut terserlah tertakluk terus tetamu tetap tetapi
     tiada-tandingan timur tin tinggi tok tradisi tradisional tu tua tukar tulang tulen tulis tunggu
-    turun turun-temurun turut umi ummi umph umum unik untuk utama utara utk viral wajib wajib-cuba
+    turun turun-temurun umi ummi umph umum unik untuk utama utara utk viral wajib wajib-cuba
     waktu walaupun wan wangi warga warisan warna warna-warni warung western xtra ya yang ye yg zaman
     zat

@@ -59,15 +59,19 @@ words:
   served with: podawany-z podany-z serwowany-z w-zestawie w-towarzystwie
   choice of: wybierz-spośród
   instead of: zamiast
-  without: bez nie-zawiera
+  without: bez nie-zawiera wolny-od wolna-od wolne-od
   contains: zawiera alergeny
   may contain: może-zawierać mogą-zawierać śladowe ślady
   add: dodatkowo dopłata
   of: od do
-  not: nie
+  not: nie nieodpowiedni niewskazany niezalecany niedostępny
   on request: >-
     na-życzenie opcja możliwość dostępny wersja można zapytaj może możesz możemy poproś możliwy
-    wariant zamówić może-być
+    wariant zamówić może-być przygotujemy zrobimy podamy przyrządzimy zamienimy wymienimy zamień
+    zamiana zamiany wymiana zamów prośba życzenie na-żądanie opcjonalnie opcjonalny pytaj spytaj
+    pytać zapytać poinformuj zgłoś zgłosić daj-znać jeśli jeżeli wolisz nie-gwarantujemy
+    zagwarantować chyba-że oprócz z-wyjątkiem alternatywa alternatywnie za-dopłatą
+    za-dodatkową-opłatą także również też da-się dla-alergików dla-wegan uzgodnieniu zamówienie
   lactose: laktoza
   vague: >-
     dnia sekretny niespodzianka królewski fantazja rozkosz miłość podróż eksplozja pasja boski
@@ -176,7 +180,7 @@ words:
   seven: siedem
   eight: osiem
   ten: dziesięć
-  hedge: także również też
+  hedge: prawie niemal praktycznie częściowo
   medallions: medaliony medalion
   nine: dziewięć
   quarter: ćwierć
@@ -203,7 +207,7 @@ words:
     gra gramatura gramów gratis grenlandzki gruby gustu gwarantuje harmonia harmonijny historia hit
     hodowany hodowli holenderski ich idealny idzie ilości impreza inny inspirowany intensywny
     interpretacja irlandzki islandzki jak jako jakość jasny jeden jedwabisty jedyny jedzenie jego
-    jej jesienny jest jeszcze jeść jeśli jeziora jędrny już kamień kamionce kandyzowany karafka
+    jej jesienny jest jeszcze jeść jeziora jędrny już kamień kamionce kandyzowany karafka
     karczmy karkonoski kaszubski kaszubsku kaszuby kaucja kawałki każdy kiedy kieliszek kilka
     klarowany klasyczny klasyk kleisty klimat kochają kociewski kociołek kolejny kolor kolorowy
     koło komponuje kompozycja koneser koniec konkretny konsystencja kopiec kosteczki kostka kość
@@ -218,7 +222,7 @@ words:
     mix młody mnie mniejszy mocny modłę morski morza mój mówi mu musisz muszla muszli myśliwsku nad
     nadając nadaje nadzienie najbardziej najlepszy najsmaczniejszy najwyższy nam namoczony naprawdę
     nas nasączony następnie nasyci nasz nasza natarty naturalny nazwa nią nic nich niebanalny
-    niebieski nieco niedziela niedzielny niefiltrowany niegazowany niej niemal nieoczywisty
+    niebieski nieco niedziela niedzielny niefiltrowany niegazowany niej nieoczywisty
     niepowtarzalny niesamowity nietuzinkowy niewielki niezapomniany niezrównany niezwykły nim niski
     niskokaloryczny niż norweski nowoczesny nowość nowozelandzki nowy np nuta nutą nutką oba oberża
     obfity obgotowany oblany obłędny obok obrany obsypany oczekiwania oczy oczyszczony oczywiście
@@ -235,7 +239,7 @@ words:
     pokruszony pokryty polany poleca polecamy polecany polewamy polski połączenie połączony połowu
     połówka pomorski pomysł ponad ponadczasowy ponadto popisowy popularny poranny porcja porządny
     posiada posiekany posiłek posmak posmarowany postny posypany posypujemy potem powoli powstaje
-    poznański poznańsku pożywny półsłodki półwytrawny prawda prawdziwy prawie premium produkcja
+    poznański poznańsku pożywny półsłodki półwytrawny prawda prawdziwy premium produkcja
     produkowany produkt promocja proponujemy propozycja prosimy prosto prostota prosty proteinowy
     przecierany przed przekładany przekona przełamany przełamuje przełożony przeniesie przenosi
     przepis przepyszny przetarty przez przy przybrany przygotowany przygotowujemy przygotowywany
@@ -271,7 +275,7 @@ words:
     wypełniony wypiekamy wyrabiany wyrafinowany wyrazistość wyrazisty wyrośnięty wyrób
     wyselekcjonowany wysmażony wysoki wysokobiałkowy wyśmienicie wyśmienity wytrawny wytwarzany
     wzbogacony xl xxl za zachwyca zadowoli zagrodowy zakładu zakopiański zakwasie zalany zalewa
-    zamawiasz zamknięty zamów zamówienie zanurzony zapach zapewnia zapraszamy zarumieniony
+    zamawiasz zamknięty zanurzony zapach zapewnia zapraszamy zarumieniony
     zaskakuje zaskoczy zaspokoi zatopiony zawierający zawijany zawinięty zawsze ząbek ząbki
     zbalansowany zbierany zblendowany zdrowy zestaw zeszklony zewnątrz ziarenka ziemi zimowy zjeść
     zł złocisty złotnicki złoty złożony zmielony zmiksowany znajdziesz znakomity znaleźć znany

@@ -85,12 +85,18 @@ words:
   may contain: eser-miktarda iz-miktarda
   add: ekstra ilave eklenebilir ekletebilirsiniz ekleyebilirsiniz
   lacking: olmadan içermez hariç
-  not: değil
+  # A negation that follows its claim is here, since `not` reaches only forwards.
   on request: >-
     isteğe-göre isteğe-bağlı seçenek seçeneği mevcuttur yapılabilir edilebilir isteyebilirsiniz
-    hazırlanabilir seçebilirsiniz alabilirsiniz arzuya-göre talep talep-üzerine alternatif
-    opsiyonel opsiyon versiyon belirtiniz danışınız sorunuz isteyenler isteyene isteyenlere
-    dileyenler dileyene
+    hazırlanabilir seçebilirsiniz alabilirsiniz arzuya-göre talep talep-üzerine alternatif opsiyonel
+    opsiyon versiyon belirtiniz danışınız sorunuz isteyenler isteyene isteyenlere dileyenler
+    dileyene değil değildir değiller istek-üzerine isteğiniz-üzerine istenirse istenildiğinde
+    isterseniz dilerseniz arzu-ederseniz hazırlayabiliriz yapabiliriz verebilirsiniz verilebilir
+    sunulabilir çıkarılabilir değiştirilebilir olabilir yapılmaz yapılamaz yapılmamaktadır edilmez
+    edilemez edemeyiz etmiyoruz sorun danışın belirtin bildiriniz ek-ücretle ek-ücret
+    ücret-karşılığında fiyat-farkı fiyat-farkıyla de-var da-var olarak-da da-bulunmaktadır
+    de-bulunmaktadır da-bulunur de-bulunur da-hazırlanır de-hazırlanır da-yapılır de-yapılır
+    ön-sipariş ön-siparişle sipariş-üzerine tercihe-göre tercihinize-göre
   may be contained: içerebilir bulunabilir
   lactose: laktoz
   vague: >-
@@ -104,7 +110,7 @@ words:
   vegetarian: vejetaryen vejeteryan etsiz
   mock: bitkisel
   gluten-free: glutensiz unsuz
-  dairy-free: sütsüz
+  dairy-free: sütsüz süt-ürünü-içermez süt-ürünleri-içermez
   egg-free: yumurtasız
   sugar-free: şekersiz
   alcohol-free: alkolsüz
@@ -200,7 +206,7 @@ words:
   medium: orta-boy
   giant: dev jumbo
   toasted: tostlanmış
-  hedge: ayrıca
+  hedge: ayrıca neredeyse kısmen
   kilograms: kilogram
   choice of: seçiminizle
   stir-fried: wokta vokta
@@ -249,7 +255,7 @@ words:
     değişik değişim değişmeyen değişmiş değiştirmiş demet demirde demiş demleme demlemiş demlenmiş
     demli demlik denemiş deneyim deneyimlemiş deneyin denge dengelemiş dengelenmiş dengeli deniz
     denk denli deposu derece derin derinlemesine derinlik derisiz dert destek detay devam devir
-    dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dilerseniz dinamik dinç
+    dibinde didiklenmiş didilmiş diğer dik dikkat dilediğiniz dilek dilemiş dinamik dinç
     dingin dinlemiş dinlendirilmiş dinlendirme dinlendirmiş dinlenmiş diri diş diyar diyarbakır
     diye diyenler diyenlere diyet dizilmiş dizmiş dk doğa doğal doğallık doğmuş doğramış doğru
     doğrudan doğu doğum doku dokunmuş dokunuş dokusu dolap dolayı doldurmuş doldurularak
@@ -327,9 +333,9 @@ words:
     modern mola mor muadil muazzam mucize muğla muhabbet muhafaza muhteşem muş mutena mutfağı
     mutfak mutlaka mutlu müdavim mühürlemiş mühürlenmiş mükellef mükemmel mümkün müstesna müşteri
     müthiş nadide nadir naif nar-gibi narin nasıl nazik ne neden nedeniyle nefaset nefes nefis
-    nehir neredeyse nesil neşe neşeli net nevşehir nın niğde nihai nin nine nitelik nitelikli nokta
+    nehir nesil neşe neşeli net nevşehir nın niğde nihai nin nine nitelik nitelikli nokta
     normal norveç nostalji nostaljik not nota notalı numara nurdağ nüans o ocak odak odun okşamış
-    olabilir olağan olağanüstü olan olarak olay olduğu oldukça olgun olgunlaşmış olgunlaştırılmış
+    olağan olağanüstü olan olarak olay olduğu oldukça olgun olgunlaşmış olgunlaştırılmış
     olgunluk olmaz olmazsa-olmaz olmuş olsun olta olun olup olur oluşan oluşmuş oluşturmuş
     oluşturun oluşum ona onlar onlarca onu onun oran orantılı ordu organik organizasyon orijinal
     orman orta ortadoğu ortak ortaköy ortalama ortam osmaniye otantik otantiklik oturmuş oturtulmuş
@@ -354,7 +360,7 @@ words:
     serpmiş sert servis ses sevdirmiş sevene sevenler severler sevgi sevilen seviye sevmiş seylan
     seyreltilmiş sezon sıcacık sıcak-sıcak sıcaklık sıfır sığdırmış sıkılmış sıkma sıkmış sımsıcak
     sımsıkı sınır sınırsız sıra-dışı sıradan sıradanlık sıradışı sırasında sırt sıvı sızma sihir
-    siirt silifke simge sindirim sinmiş sinop sipariş sipariş-üzerine sivas sivri siz size sizin
+    siirt silifke simge sindirim sinmiş sinop sipariş sivas sivri siz size sizin
     sofistike sofra sofraların soğumuş soğutmuş soğutulmuş sohbet sokak soluk son sonbahar sonra
     sonraki sonsuz sonucu sonuç sonunda sormuş soru sorunsuz soymuş soyulmuş sönmez söylemiş söz
     special spesiyal spesiyali sporcu standart stil stok sultanahmet sulu sunan sunar sunmuş

@@ -8,7 +8,13 @@ words:
   contains: chứa có-chứa chất-gây-dị-ứng dị-ứng dị-ứng-với dị-nguyên thông-tin-dị-ứng cảnh-báo-dị-ứng không-dùng-cho không-dành-cho
   may contain: có-thể-chứa cùng-dây-chuyền-với có-thể-có có-thể-lẫn
   add: thêm
-  on request: theo-yêu-cầu tùy-chọn có-thể
+  on request: >-
+    theo-yêu-cầu tùy-chọn có-thể cũng-có có-loại có-phiên-bản có-bản có-lựa-chọn yêu-cầu hỏi nếu
+    ghi-chú báo-nhân-viên báo-trước đặt-trước phụ-thu phụ-phí không-thể không-đảm-bảo không-bảo-đảm
+    không-cam-kết ngoại-trừ không-dành-cho-người-ăn không-thuần-chay có-cả có-sẵn nhận-làm dặn
+    cũng-được
+  not: không-phải không-phù-hợp không-thích-hợp không-hoàn-toàn chưa
+  hedge: cũng gần-như hầu-như
   vague: bí-mật trong-ngày topping núi-lửa bát-bửu hoàng-hậu kim-tiền
   vegan: thuần-chay
   vegetarian: chay
@@ -92,7 +98,7 @@ words:
     chân chất chất-lượng châu-đốc chế-biến chỉ chị chiều chính chính-hiệu chinh-phục cho chọn
     chọn-lọc chọn-lựa chỗ chợ chợ-huyện chợ-lớn chú chú-tư chua-nhẹ chuẩn chuẩn-vị chung chúng-tôi
     chút chuyên chuyện chuyên-nghiệp chương-trình có còn cô cổ cô-ba cổ-điển cố-đô cổ-họng cổ-truyền
-    cốc côn-đảo công-phu công-thức cỡ cơ-thể cũ củ-chi của cùi cũng cung-cấp cung-đình cung-hỷ cuối
+    cốc côn-đảo công-phu công-thức cỡ cơ-thể cũ củ-chi của cùi cung-cấp cung-đình cung-hỷ cuối
     cửa-hàng cửa-lò cực cực-kỳ cực-ngon da dai dài dai-dai dạng dành dân-chài dân-dã dân-tộc
     dân-văn-phòng deal dẻo dẻo-thơm dễ-ăn dì dinh-dưỡng dịu dịu-nhẹ do dùng dụng-cụ dung-tích dư-vị
     dưới đã đa-dạng đà-lạt đã-miệng đà-nẵng đãi đại đại-bổ đại-dương đại-gia đài-loan đảm-bảo đang
@@ -101,7 +107,7 @@ words:
     đế-vương đêm đến đều đều-vị đi điểm điểm-nhấn điện-biên định-lượng đó đoàn-viên đóng đóng-gói
     đọng-lại độ đồ-sơn độc-đáo độc-quyền đôi đối-với đông đồng đồng-đều đông-lạnh đồng-nghiệp
     đồng-quê đồng-tháp động-vật đơn đơn-giản đơn-hàng đủ đủ-loại đũa đuôi đưa-cơm đừng được
-    đường-phố full gác-bếp gang gần genz ghi-chú ghiền gì già giá gia-đình gia-lai giã-tay giá-trị
+    đường-phố full gác-bếp gang gần genz ghiền gì già giá gia-đình gia-lai giã-tay giá-trị
     gia-truyền giải-ngán giải-nhiệt giảm-giá giao giao-hàng giàu giấy giấy-bạc giòn-tan giới-hạn
     giới-trẻ giúp giữ giữ-nguyên giữa gò-công góc góc-tư gói gọi gỡ hà-giang hạ-long hà-nội hà-thành
     hà-tiên hài-hòa hải-phòng hạn-sử-dụng hàng hàng-giờ hạnh-phúc hao-cơm hảo-hạng hãy hâm-nóng
@@ -109,7 +115,7 @@ words:
     hoàn-toàn hoàng-cung hoang-dã hoàng-đế hoàng-gia hokkaido họp-mặt hồ-tây hỗ-trợ hội hội-an
     hôm-nay hồng hơi hơn hợp hủ hũ huế hứng-khởi hương hướng-dẫn hương-vị hữu-cơ ít kết-hợp khá khác
     khách khách-hàng khay khẩu-phần khẩu-vị khéo-léo khi khiến khó khó-cưỡng khó-quên khó-tả
-    khoái-khẩu khoảng khối-lượng không-khí khổng-lồ không-thể không-thể-thiếu khúc khủng khuyến-mãi
+    khoái-khẩu khoảng khối-lượng không-khí khổng-lồ không-thể-thiếu khúc khủng khuyến-mãi
     kia kích-thích kích-thước kiểm-định kiểm-soát kiểm-tra kiểu kiểu-mới kinh-nghiệm kon-tum kỹ
     kỹ-lưỡng kỷ-niệm là lá lạ-miệng làm làn-da lan-tỏa làng làng-chài lạng-sơn lành-mạnh lào-cai lắm
     lần lẫn lâu-đời lâu-năm lẻ lên lên-mâm liên-hệ liên-hoan lít lọ loại loãng long-an long-hải lộc
@@ -118,7 +124,7 @@ words:
     mẹ menu mê-ly mềm mềm-mại mềm-mịn mệnh-danh mi-nhon miền-bắc miền-nam miễn-phí miền-trung
     miệt-vườn mịn mình minh-họa mọi mọi-người mỏng mọng mộc mộc-châu mỗi một mời mới mới-lạ mùa mùi
     múi mũi-né muốn muỗng mưa mức-độ mức-đường mỹ-tho na-uy nam nam-bộ nam-định nào nauy này nằm
-    nắng năng-lượng nêm-nếm nên nếu ngay ngày ngập ngất-ngây ngậy nghệ-an nghệ-nhân nghĩa ngoài
+    nắng năng-lượng nêm-nếm nên ngay ngày ngập ngất-ngây ngậy nghệ-an nghệ-nhân nghĩa ngoài
     ngoại ngoài-ra ngọc ngon ngọn ngọt-dịu ngọt-ngào ngọt-thanh ngũ-phúc ngũ-sắc nguồn nguồn-gốc
     nguyên nguyên-chất nguyên-liệu nguyên-múi ngự ngư-ông người-lớn nha nhà nhà-hàng nha-trang nhanh
     nhạt nhau nhắc nhâm-nhi nhân-viên nhập nhất nhật nhé nhẹ nhẹ-nhàng nhí nhiệt-độ nhiệt-đới nhiều
@@ -126,7 +132,7 @@ words:
     nói nói-chung nóng-hổi nồi nổi-bật nồi-đất nổi-tiếng nồng nồng-nàn nông-trại nơi nụ núi
     núng-nính nuôi núp-lùm nữa nứa nước okinawa óng-ánh ô-thum ông ống ông-già ống-lam ống-tre ở pha
     phải phan-rang phan-thiết phát-tài phí phiên-bản phong-ba phong-cách phong-phú phố phổ-biến
-    phố-cổ phồng phơi phù-hợp phú-quốc phú-quý phụ-thu phú-yên phục-vụ phút phương pleiku qua quà
+    phố-cổ phồng phơi phù-hợp phú-quốc phú-quý phú-yên phục-vụ phút phương pleiku qua quà
     quá quán quảng-nam quảng-ngãi quảng-ninh quen quen-thuộc quê quê-hương quốc-dân quý quý-khách
     quy-nhơn quyến-rũ rạch-giá rainbow rang-mộc rang-xay răng rất râu rẻ rõ rồi rừng sa-pa sạch
     sài-gòn sản-phẩm sản-xuất sáng sảng-khoái sáng-tạo sánh sánh-mịn sao-hỏa sapa sau say-mê sắc sẵn
@@ -148,5 +154,5 @@ words:
     ưa-thích ưu-đãi ưu-tiên vàng-óng vàng-ruộm vàng-ươm vào văn-phòng vẫn vận-chuyển vân-đình vây
     vậy về vệ-sinh vết vì vị vị-giác vì-thế vỉa-hè vĩnh-long vip vỏ vô-cùng vô-địch vỡ vũ-đại vua
     vui vui-lòng vui-vẻ vụn vũng-tàu vừa vừa-ăn vừa-miệng vừa-mới vừa-phải vườn xém xì-xụp xin xịn
-    xin-lỗi xô xốp xuân xuất-hiện xuất-xứ xúc xứ xử-lý xứ-sở xưa yêu yêu-cầu yêu-thích yêu-thương
+    xin-lỗi xô xốp xuân xuất-hiện xuất-xứ xúc xứ xử-lý xứ-sở xưa yêu yêu-thích yêu-thương
     zip
