@@ -26,7 +26,7 @@ describe('a claim that is only offered, or is negated, takes nothing away', () =
     vi: Pizza :: Cũng có loại không gluten | Không đảm bảo không có gluten
     id: Pizza :: Dapat dibuat tanpa gluten | Belum bebas gluten | Ada pilihan bebas gluten
     ms: Piza :: Juga terdapat tanpa gluten | Bebas gluten dengan caj tambahan
-    zh: 披萨 :: 另有无麸质 | 可客製無麩質 | 没有无麸质
+    zh: 披萨 :: 另有无麸质 | 可客製無麩質 | 没有无麸质 | 可无麸质
     ja: ピザ :: グルテンフリーのピザもお作りします | グルテンフリーではありません
     ko: 피자 :: 글루텐프리 피자도 준비되어 있습니다 | 글루텐 프리 아님`,
   );
@@ -49,7 +49,7 @@ describe('a food that can be left out is still there', () => {
     vi: Pad Thái :: Không đậu phộng vui lòng ghi chú
     id: Pad thai :: Kalau mau tanpa kacang tanah tulis di catatan
     ms: Pad thai :: Minta tanpa kacang tanah
-    ja: パッタイ :: ピーナッツ抜きも承ります | ピーナッツ抜きはできません
+    ja: パッタイ :: ピーナッツ抜きも承ります | ピーナッツ抜きはできません | ピーナッツ抜き可
     ko: 팟타이 :: 땅콩 없이 해드립니다 | 땅콩 제외 불가`,
   );
 });

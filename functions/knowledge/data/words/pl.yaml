@@ -72,6 +72,7 @@ words:
     pytać zapytać poinformuj zgłoś zgłosić daj-znać jeśli jeżeli wolisz nie-gwarantujemy
     zagwarantować chyba-że oprócz z-wyjątkiem alternatywa alternatywnie za-dopłatą
     za-dodatkową-opłatą także również też da-się dla-alergików dla-wegan uzgodnieniu zamówienie
+    dodatkowo-płatny dodatkowo-płatna dodatkowo-płatne
   lactose: laktoza
   vague: >-
     dnia sekretny niespodzianka królewski fantazja rozkosz miłość podróż eksplozja pasja boski

@@ -12,7 +12,7 @@ words:
     theo-yêu-cầu tùy-chọn có-thể cũng-có có-loại có-phiên-bản có-bản có-lựa-chọn yêu-cầu hỏi nếu
     ghi-chú báo-nhân-viên báo-trước đặt-trước phụ-thu phụ-phí không-thể không-đảm-bảo không-bảo-đảm
     không-cam-kết ngoại-trừ không-dành-cho-người-ăn không-thuần-chay có-cả có-sẵn nhận-làm dặn
-    cũng-được
+    cũng-được có-chay có-món-chay có-đồ-chay có-làm liên-hệ
   not: không-phải không-phù-hợp không-thích-hợp không-hoàn-toàn chưa
   hedge: cũng gần-như hầu-như
   vague: bí-mật trong-ngày topping núi-lửa bát-bửu hoàng-hậu kim-tiền
@@ -118,7 +118,7 @@ words:
     khoái-khẩu khoảng khối-lượng không-khí khổng-lồ không-thể-thiếu khúc khủng khuyến-mãi
     kia kích-thích kích-thước kiểm-định kiểm-soát kiểm-tra kiểu kiểu-mới kinh-nghiệm kon-tum kỹ
     kỹ-lưỡng kỷ-niệm là lá lạ-miệng làm làn-da lan-tỏa làng làng-chài lạng-sơn lành-mạnh lào-cai lắm
-    lần lẫn lâu-đời lâu-năm lẻ lên lên-mâm liên-hệ liên-hoan lít lọ loại loãng long-an long-hải lộc
+    lần lẫn lâu-đời lâu-năm lẻ lên lên-mâm liên-hoan lít lọ loại loãng long-an long-hải lộc
     lôi-cuốn lột-vỏ lợi-ích lớp lu lúc lùn luôn lửa lựa-chọn lửa-hồng lưng lượng lướt-ván lưu-ý ly
     lý-sơn lý-tưởng mà mã mang-đến mang-đi mang-lại mang-tính mang-về mát mát-lạnh màu mắt mâm mật
     mẹ menu mê-ly mềm mềm-mại mềm-mịn mệnh-danh mi-nhon miền-bắc miền-nam miễn-phí miền-trung
