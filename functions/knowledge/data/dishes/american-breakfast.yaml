@@ -5,7 +5,7 @@ dishes:
     main: back bacon
     defining: egg 115, english muffin 65, hollandaise 75
     usual: back bacon 60
-    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs sardou | eggs bene | eggs ben | eggs hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt, hi: एग्स बेनेडिक्ट, pt: ovos beneditinos }
+    names: { en: benedict | benny | eggs benny | benedicts | bennie | eggs chesapeake benedict | eggs blackstone | eggs bene | eggs ben | eggs hussarde | hussarde, es: huevos benedictinos, fr: œufs bénédicte, pl: jajka po benedyktyńsku, cs: vejce benedikt, ru: яйца бенедикт | бенедикт, bg: яйца бенедикт | яйца по бенедиктински, ar: بيض بنديكت, he: אגז בנדיקט | בנדיקט, zh: 班尼迪克蛋, ja: エッグベネディクト, ko: 에그베네딕트, uk: яйця бенедикт | бенедикт, el: αυγά μπενεντίκτ | μπένεντικτ, th: ไข่เบเนดิกต์ | เบเนดิกต์, tr: benedikt, hi: एग्स बेनेडिक्ट, pt: ovos beneditinos }
 
   eggs florentine:
     course: main
@@ -15,7 +15,7 @@ dishes:
   eggs royale:
     course: main
     defining: egg 105, english muffin 62, hollandaise 70, smoked salmon 60
-    names: { en: eggs norwegian | eggs atlantic | eggs hemingway | eggs copenhagen | eggs montreal | eggs pacifica, ko: 에그로얄 }
+    names: { en: eggs norwegian | eggs atlantic | eggs hemingway | eggs copenhagen | eggs montreal | eggs pacifica, ko: 에그로얄, fr: œufs norvégiens }
 
   denver omelette:
     like: omelette
@@ -283,3 +283,31 @@ dishes:
     main: bacon
     defining: egg 45, burger bun 32
     usual: american cheese 12, bacon 9
+
+  elvis pancakes:
+    like: pancake
+    defining: peanut butter 30, banana 60
+    usual: bacon 16
+
+  elvis waffle:
+    like: waffle
+    defining: peanut butter 30, banana 60
+    usual: bacon 16
+
+  elvis french toast:
+    like: french toast
+    defining: peanut butter 30, banana 60
+    usual: bacon 16
+
+  eggs chesapeake:
+    like: eggs benedict
+    main: crab
+    defining: crab 70
+    usual: back bacon 0
+
+  joe's special scramble:
+    course: main
+    method: pan-fried
+    defining: egg 150, ground beef 110, spinach 60
+    usual: onion 30, mushroom 30, parmesan 8, olive oil 10, salt 1.5
+    names: { en: joe's scramble }

@@ -145,3 +145,10 @@ dishes:
     method: stewed
     defining: beef 160, grits 200
     usual: wheat flour 12, tomato 60, onion 30, celery 15, beef stock 80, vegetable oil 12
+
+  eggs sardou:
+    course: main
+    defining: egg 100, artichoke 70, hollandaise 65
+    usual: spinach 80, bechamel 45
+    occasional: anchovy
+    names: { en: sardou }

@@ -81,7 +81,7 @@ dishes:
     defining: carrot 30, wheat flour 35
     usual: sugar 38, vegetable oil 24, egg 16, walnut 10, cream cheese frosting 45, cinnamon 0.5, pan spray 0.2
     occasional: pecan, raisin, soy lecithin
-    names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | rüeblitorte | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano, uk: морквяний торт, el: κέικ καρότου, hi: कैरेट केक }
+    names: { es: tarta de zanahoria | pastel de zanahoria, fr: gâteau aux carottes, it: torta di carote, de: karottenkuchen | möhrenkuchen, nl: worteltaart, sv: morotskaka, pl: ciasto marchewkowe, cs: mrkvový dort, ru: морковный торт, bg: морковена торта | морковен кейк | морковен кекс | морковен сладкиш, tr: havuçlu kek, ar: كيكة الجزر, he: עוגת גזר, zh: 胡萝卜蛋糕, ja: キャロットケーキ, ko: 당근케이크, pt: bolo de cenoura americano, uk: морквяний торт, el: κέικ καρότου, hi: कैरेट केक }
 
   red velvet cake:
     course: dessert
@@ -251,7 +251,7 @@ dishes:
     usual: condensed milk 16, butter 8, chocolate 10
     occasional: walnut, peanut
     pieces: 3
-    names: { th: ฟัดจ์, he: פאדג' שוקולד, ko: 퍼지, ja: ファッジ, ar: فدج }
+    names: { th: ฟัดจ์, he: פאדג' שוקולד, ko: 퍼지, ja: ファッジ, ar: فدج, en: penuche }
 
   cinnamon roll:
     course: dessert
@@ -514,6 +514,7 @@ dishes:
     method: baked
     defining: sponge 110, cream cheese frosting 55
     usual: pecan 14, desiccated coconut 10
+    names: { en: italian wedding cake }
 
   icebox cake:
     course: dessert
@@ -688,3 +689,61 @@ dishes:
     defining: caramel sauce 25
     occasional: peanut, soy lecithin
     names: { en: toffee apple crumble | caramel apple crumble }
+
+  no-bake cookies:
+    course: dessert
+    defining: oats 20, sugar 22
+    usual: peanut butter 11, butter 7, cocoa 3, milk 7
+
+  lane cake:
+    course: dessert
+    method: baked
+    defining: sponge 95, pecan 14
+    usual: raisin 14, desiccated coconut 8, egg yolk 12, butter 10, sugar 16, bourbon 5
+
+  lady baltimore cake:
+    course: dessert
+    method: baked
+    defining: sponge 95, meringue 25
+    usual: pecan 12, raisin 12, fig 10
+    occasional: walnut
+
+  texas sheet cake:
+    course: dessert
+    method: baked
+    defining: chocolate sponge 90
+    usual: icing 30, butter 7, cocoa 3, pecan 10
+    occasional: walnut
+
+  sock-it-to-me cake:
+    course: dessert
+    method: baked
+    defining: sponge 100, pecan 10
+    usual: brown sugar 6, icing 12, cinnamon 0.5
+
+  watergate cake:
+    course: dessert
+    method: baked
+    defining: sponge 95, pistachio 5
+    usual: whipped cream 30, pecan 7
+    occasional: almond
+
+  possum pie:
+    course: dessert
+    defining: shortcrust pastry 35, pecan 12
+    usual: cream cheese 28, custard 70, cocoa 4, whipped cream 25
+
+  millionaire pie:
+    course: dessert
+    defining: biscuit crumb base 35, condensed milk 40
+    usual: pineapple 40, pecan 12, whipped cream 28
+    occasional: desiccated coconut
+    names: { en: million dollar pie }
+
+  huguenot torte:
+    course: dessert
+    method: baked
+    defining: apple 45, pecan 20, sugar 38, egg 22
+    usual: wheat flour 8, whipped cream 20
+    occasional: walnut
+    names: { en: ozark pudding }

@@ -546,7 +546,7 @@ dishes:
     method: pan-fried
     defining: bread 80, peanut butter 40, banana 70
     usual: bacon 22, butter 12
-    names: { en: the elvis }
+    names: { en: the elvis | fat elvis | elvis melt | elvis toast | elvis panini }
 
   ants on a log:
     course: snack
@@ -959,3 +959,14 @@ dishes:
     defining: crab 110, onion 30
     usual: vegetable oil 14, cider vinegar 15, salt 1
     occasional: cracker
+
+  elvis burger:
+    like: burger
+    defining: peanut butter 28
+    usual: bacon 20, banana 40
+
+  elvis shake:
+    like: milkshake
+    defining: peanut butter 30, banana 60
+    occasional: bacon
+    names: { en: elvis milkshake }

@@ -265,7 +265,7 @@ dishes:
     method: deep-fried
     defining: frankfurter 37, cornmeal 12
     usual: batter 22, sugar 4, vegetable oil 7, dough improver 0.4
-    names: { en: corndog | dagwood dog | corn pup, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก | โป๊งเหน่ง | ขนมโป๊งเหน่ง, zh: 热狗棒, ko: 콘도그, he: קורן דוג, bg: корн дог, el: κορν ντογκ }
+    names: { en: corndog | dagwood dog | corn pup | pluto pup, ja: アメリカンドッグ, ru: корн-дог, uk: корн-дог, ar: كورن دوج, th: คอร์นด็อก | โป๊งเหน่ง | ขนมโป๊งเหน่ง, zh: 热狗棒, ko: 콘도그, he: קורן דוג, bg: корн дог, el: κορν ντογκ }
 
   buffalo chicken wrap:
     course: main

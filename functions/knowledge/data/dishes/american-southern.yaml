@@ -199,7 +199,7 @@ dishes:
     defining: peach 155
     usual: wheat flour 45, sugar 50, butter 28, milk 26, pan spray 0.4
     occasional: egg, pecan, ice cream
-    names: { en: cobbler }
+    names: { en: cobbler | blueberry grunt | blueberry slump }
 
   banana pudding:
     course: dessert
@@ -213,7 +213,7 @@ dishes:
     defining: pecan 36, shortcrust pastry 45
     usual: golden syrup 42, egg 24, brown sugar 16, butter 10, soybean oil 2
     occasional: bourbon
-    names: { he: פאי פקאן }
+    names: { he: פאי פקאן, en: tar heel pie | osgood pie | sawdust pie | thoroughbred pie }
 
   sweet potato pie:
     course: dessert

@@ -642,7 +642,7 @@ dishes:
     defining: clam 42
     usual: milk 110, cream 22, potato 75, onion 20, celery 14, bacon 5, wheat flour 12, butter 8, soup base 1, fish stock 50
     occasional: cracker
-    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더, he: קלאם צ'אודר, ru: клэм-чаудер }
+    names: { en: new england clam chowder | clam chowda | boston clam chowder | new england chowder | new england soup | chowda | boston chowder, zh: 蛤蜊浓汤 | 周打蚬汤, ja: クラムチャウダー, ko: 클램차우더, he: קלאם צ'אודר, ru: клэм-чаудер }
 
   manhattan clam chowder:
     course: soup
@@ -650,7 +650,7 @@ dishes:
     defining: clam 55, tomato 110
     usual: fish stock 130, potato 55, celery 18, onion 20, bacon 8
     occasional: wheat flour
-    names: { en: manhattan soup | manhattan chowder | rhode island clam chowder | red chowder | minorcan chowder | minorcan clam chowder }
+    names: { en: manhattan soup | manhattan chowder | red chowder | minorcan chowder | minorcan clam chowder | coney island chowder }
 
   chowder:
     course: soup
@@ -1203,7 +1203,7 @@ dishes:
     defining: macaroni 200, ground beef 110
     usual: tomato sauce 170, onion 28, bell pepper 24, salt 1
     occasional: cheddar, worcestershire sauce
-    names: { en: american chop suey | johnny marzetti }
+    names: { en: american chop suey }
 
   sausage balls:
     course: snack
@@ -1251,3 +1251,29 @@ dishes:
   ham loaf:
     like: meatloaf
     defining: ham 110, ground pork 80, ground beef 0
+
+  everything pretzel:
+    like: pretzel
+    defining: everything seasoning 5
+
+  rhode island chowder:
+    course: soup
+    method: boiled
+    defining: clam 55, shellfish stock 200
+    usual: potato 80, onion 22, bacon 8, celery 14
+    occasional: butter
+    names: { en: rhode island clam chowder }
+
+  johnny marzetti:
+    course: main
+    method: baked
+    defining: macaroni 180, ground beef 100, tomato sauce 120
+    usual: cheddar 40, onion 25
+    occasional: egg noodles
+
+  knoephla soup:
+    course: soup
+    method: boiled
+    defining: wheat flour 32, chicken stock 190
+    usual: potato 65, cream 40, egg 12, butter 7, carrot 18
+    names: { en: knoephla }

@@ -175,3 +175,36 @@ dishes:
     usual: chocolate sauce 20
     occasional: peanut
     names: { es: almendrado con chocolate | bombón almendrado }
+
+  empanada de vigilia:
+    course: snack
+    method: baked
+    english: tuna empanada
+    defining: empanada dough 45
+    usual: canned tuna 38, onion 20, bell pepper 10, egg 8
+    names: { es: empanada de vigilia }
+
+  chajá:
+    course: dessert
+    english: peach and meringue cream cake
+    defining: sponge 45, meringue 18, whipped cream 45
+    usual: peach 35, dulce de leche 15
+    names: { es: chajá | postre chajá }
+
+  mbejú:
+    course: snack
+    method: pan-fried
+    english: cassava and cheese flatbread
+    defining: tapioca starch 60, cheese 40
+    usual: butter 14, milk 20, salt 0.8
+    occasional: egg
+    names: { es: mbejú | mbeyú }
+
+  vori vori:
+    course: soup
+    method: boiled
+    english: chicken soup with corn and cheese dumplings
+    defining: cornmeal 45, cheese 28, chicken stock 280
+    usual: chicken 90, onion 25
+    occasional: egg
+    names: { es: vori vori | bori bori }

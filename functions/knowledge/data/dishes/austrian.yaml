@@ -327,3 +327,63 @@ dishes:
     occasional: soy sauce
     english: paprika rice with pork
     names: { de: reisfleisch }
+
+  mozarttorte:
+    course: dessert
+    method: baked
+    english: chocolate cake with pistachio marzipan and nougat
+    defining: chocolate sponge 60, marzipan 16
+    usual: praline 14, pistachio 4, cream 35, dark chocolate 10
+    names: { en: mozart torte | mozart cake, de: mozarttorte | mozartschnitte }
+
+  mozartkugel:
+    course: dessert
+    english: marzipan and nougat chocolates
+    defining: marzipan 14, praline 9, dark chocolate 11
+    usual: pistachio 1, milk powder 1
+    names: { en: mozart ball, de: mozartkugel }
+
+  ischler:
+    course: dessert
+    method: baked
+    english: chocolate-glazed nut cookies
+    defining: wheat flour 18, butter 14
+    usual: almond 9, sugar 8, jam 9, dark chocolate 9
+    occasional: hazelnut, walnut, egg yolk
+    names: { de: ischler törtchen | ischler krapferl }
+
+  panamatorte:
+    course: dessert
+    method: baked
+    english: chocolate almond torte
+    defining: almond 22, egg 32, dark chocolate 18
+    usual: sugar 26, butter 18
+    occasional: breadcrumbs, hazelnut
+    names: { en: panama torte, de: panamatorte }
+
+  burgenländer kipferl:
+    course: dessert
+    method: baked
+    english: walnut meringue crescents
+    defining: sweet yeast dough 40, walnut 14
+    usual: meringue 12
+    occasional: hazelnut
+    names: { de: burgenländer kipferl | pressburger kipferl | pressburger beugel }
+
+  tiroler kuchen:
+    course: dessert
+    method: baked
+    english: hazelnut and chocolate loaf cake
+    defining: sponge 60, hazelnut 18
+    usual: dark chocolate 14
+    occasional: almond
+    names: { de: tiroler kuchen | tirolerkuchen | tiroler cake | tirolercake }
+
+  husarenkrapferl:
+    course: dessert
+    method: baked
+    english: jam and nut thumbprint cookies
+    defining: wheat flour 20, butter 14
+    usual: hazelnut 8, sugar 8, egg yolk 4, jam 7
+    occasional: almond
+    names: { de: husarenkrapferl | husarenkrapfen | engelsaugen }

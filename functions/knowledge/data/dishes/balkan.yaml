@@ -145,3 +145,11 @@ dishes:
     defining: ground meat 190
     usual: kashkaval 35, bacon 28, garlic 3, salt 1.5
     names: { bg: ущипци }
+
+  potica:
+    course: dessert
+    method: baked
+    english: walnut roll
+    defining: sweet yeast dough 55, walnut 24
+    usual: honey 9, sugar 8, egg 7, milk 10
+    names: { en: povitica | orehnjača | orahnjača | diós bejgli, de: potitze | potize }

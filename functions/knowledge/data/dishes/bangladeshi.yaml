@@ -72,7 +72,7 @@ dishes:
     defining: puffed rice 40
     usual: peanut 12, onion 20, mustard oil 6, chickpea 18, chaat masala 1
     occasional: wheat flour
-    names: { en: jhal muri, hi: झालमुड़ी }
+    names: { en: jhal muri | churumuri | churmuri | girmit, hi: झालमुड़ी }
   mishti doi:
     course: dessert
     english: sweet set yogurt
@@ -118,3 +118,12 @@ dishes:
     defining: vegetable 150, bitter melon 30
     usual: milk 40, mustard 5, poppy seed 4, ghee 5
     names: { en: sukto }
+
+  muri ghonto:
+    course: main
+    method: stewed
+    english: fish head cooked with rice
+    defining: freshwater fish 110
+    usual: rice 130, potato 55, onion 35, mustard oil 16, ghee 4, masala spices 4, salt 2
+    occasional: mung bean
+    names: { en: murighonto | muri ghanta }

@@ -1322,3 +1322,11 @@ dishes:
     defining: crab 140, breading 50
     usual: vegetable oil 20
     names: { pt: patinha à milanesa | patinhas à milanesa | patinha empanada | patinhas empanadas }
+
+  bolo marta rocha:
+    course: dessert
+    method: baked
+    english: layer cake with egg cream and walnut brittle
+    defining: sponge 60, whipped cream 35
+    usual: meringue 10, egg yolk 9, walnut 8, prune 10, sugar 10
+    names: { pt: marta rocha | bolo marta rocha | torta marta rocha }

@@ -49,7 +49,7 @@ dishes:
     defining: white fish 100, mashed potatoes 220
     usual: salmon 50, shrimp 35, bechamel 130, cheddar 20, pea 30, salt 0.5
     occasional: egg
-    names: { en: fisherman's pie | stargazy pie | admiral's pie | ocean pie }
+    names: { en: fisherman's pie | stargazy pie | admiral's pie | ocean pie | mariner's pie }
 
   full english breakfast:
     course: main
@@ -512,14 +512,14 @@ dishes:
     defining: dried fruit 45, sponge 55
     usual: almond 6, brandy 4
     occasional: walnut, marzipan
-    names: { en: fruitcake | dundee cake | christmas cake | bara brith | simnel cake }
+    names: { en: fruitcake | dundee cake | christmas cake | bara brith | simnel cake | genoa cake | cherry genoa }
 
   bakewell tart:
     course: dessert
     method: baked
     defining: frangipane 52, sweet pastry 38, jam 16
     usual: almond 5, icing 10
-    names: { en: bakewell | bakewell slice | cherry bakewell | almond finger }
+    names: { en: bakewell | bakewell slice | cherry bakewell | almond finger | congress tart }
 
   victoria sponge:
     course: dessert
@@ -997,3 +997,25 @@ dishes:
     method: boiled
     defining: egg 105, toast 55
     names: { en: boiled egg and soldiers | dippy eggs and soldiers }
+
+  ecclefechan tart:
+    course: dessert
+    method: baked
+    defining: sweet pastry 40, dried fruit 38
+    usual: walnut 10, butter 12, brown sugar 14, egg 12
+    occasional: almond
+    names: { en: border tart }
+
+  maids of honour:
+    course: dessert
+    method: baked
+    defining: puff pastry 35, quark 25
+    usual: almond 7, egg 12, sugar 11, butter 6
+    names: { en: maids of honor | maid of honour tart }
+
+  haslet:
+    course: starter
+    method: baked
+    defining: ground pork 80
+    usual: breadcrumbs 14, onion 10, sage 0.5, salt 1
+    occasional: pork liver, egg

@@ -54,3 +54,11 @@ dishes:
     usual: cabbage 35, peanut 9, vegetable oil 11, tamarind 5, fish sauce 6, fried onion 6
     occasional: soy sauce, sesame
     names: { en: tohu thoke }
+
+  gin thoke:
+    course: salad
+    english: pickled ginger salad
+    defining: pickled ginger 40
+    usual: cabbage 80, peanut 18, sesame 7, split pea 25, peanut oil 12, fish sauce 7, lime juice 8
+    occasional: dried shrimp
+    names: { en: gin thoke salad | gyin thoke | jin thoke }

@@ -75,3 +75,11 @@ dishes:
     defining: vodka 45, tomato juice 160, clam 6
     usual: worcestershire sauce 4, hot sauce 2, celery 14
     names: { en: caesar cocktail }
+
+  montreal bagel:
+    course: snack
+    method: baked
+    defining: bagel 85
+    usual: sesame 5, egg 5, honey 4
+    occasional: poppy seed
+    names: { en: montreal style bagel }

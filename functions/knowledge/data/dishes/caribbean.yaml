@@ -170,3 +170,51 @@ dishes:
     method: deep-fried
     defining: conch 150, batter 65
     usual: vegetable oil 26, french fries 150
+
+  salmorejo de jueyes:
+    course: main
+    method: stewed
+    english: stewed land crab
+    defining: crab 150
+    usual: sofrito 55, tomato sauce 50, olive oil 10, rice 170
+    names: { es: salmorejo de jueyes }
+
+  féroce d'avocat:
+    course: starter
+    english: avocado and salt cod mash
+    defining: avocado 90, salt cod 40
+    usual: cassava flour 16, lime juice 8, chili 2
+    names: { fr: féroce d'avocat }
+
+  blaff:
+    course: main
+    method: boiled
+    main: snapper
+    english: fish poached with lime and chili
+    defining: lime juice 25
+    usual: snapper 220, onion 40, garlic 5, chili 3, water 150, salt 2
+    names: { fr: blaff | court-bouillon créole }
+
+  morir soñando:
+    course: drink
+    english: orange and milk drink
+    defining: orange juice 140, evaporated milk 130
+    usual: sugar 22, ice 70
+    names: { es: morir soñando }
+
+  keshi yena:
+    course: main
+    method: baked
+    english: cheese stuffed with spiced chicken
+    defining: gouda 90
+    usual: chicken 130, sofrito 50, raisin 12, olive 12, egg 20
+    occasional: cashew, worcestershire sauce
+
+  yaniqueque:
+    course: snack
+    method: deep-fried
+    english: crisp fried flatbread
+    defining: wheat flour 50, vegetable oil 16
+    usual: water 24, salt 1
+    occasional: butter, egg
+    names: { es: yaniqueque }

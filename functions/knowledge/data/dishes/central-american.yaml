@@ -58,6 +58,7 @@ dishes:
     english: tuna and cassava soup
     defining: tuna 135, cassava 140
     usual: fish stock 280, salsa criolla 65, tomato 38, salt 2.5
+    names: { en: ecuadorian encebollado, es: encebollado de albacora | encebollado ecuatoriano }
 
   llapingachos:
     course: main

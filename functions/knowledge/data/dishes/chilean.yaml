@@ -77,6 +77,7 @@ dishes:
     defining: mussel 90, clam 65
     usual: smoked pork 80, chicken 85, chorizo 50, potato 170
     occasional: wheat flour
+    names: { es: pulmay }
 
   caldillo de congrio:
     course: main
@@ -131,3 +132,19 @@ dishes:
     defining: beef 110, breadcrumbs 30, egg 55
     usual: rice 150, potato 100, vegetable oil 22, pico de gallo 40
     names: { es: trancapecho }
+
+  cola de mono:
+    course: drink
+    english: coffee and milk punch
+    defining: milk 130, spirits 28
+    usual: sugar 16, coffee 15
+    occasional: egg yolk
+    names: { es: cola de mono }
+
+  pantrucas:
+    course: soup
+    method: boiled
+    english: noodle dumpling soup
+    defining: wheat flour 45, beef stock 280
+    usual: beef 55, potato 60, egg 20, carrot 20
+    names: { es: pantrucas | pancutras }

@@ -162,7 +162,7 @@ dishes:
     defining: egg 170, shrimp 100
     usual: vegetable oil 24, scallion 6, cornstarch 3, salt 2, sesame oil 1
     occasional: milk
-    names: { zh: 滑蛋虾仁 | 虾仁滑蛋 | 虾仁炒蛋, en: lake tung ting shrimp | tung ting shrimp | wat dan har }
+    names: { zh: 滑蛋虾仁 | 虾仁滑蛋 | 虾仁炒蛋, en: wat dan har }
   typhoon shelter crab:
     course: main
     method: deep-fried
@@ -400,7 +400,7 @@ dishes:
     defining: glutinous rice flour 55, sesame 12
     usual: red bean paste 35, sugar 14, vegetable oil 14, water 30
     occasional: lotus seed paste, wheat starch, peanut
-    names: { en: jian dui | jin deui | jin dui | jeen doy, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团 | 炸枣, ja: ごま団子, ko: 지마구 | 깨찰볼, th: ทองโยะ }
+    names: { en: jian dui | jin deui | jin dui | jeen doy | ma tuan | matuan | buchi buchi | butsi | zhima qiu, de: sesambällchen, vi: bánh cam | bánh rán, zh: 煎堆 | 麻团 | 麻球 | 芝麻球 | 胡麻団子 | 麻圆 | 麻枣 | 糖油果子 | 欢喜坨 | 欢喜团 | 炸枣, ja: ごま団子, ko: 지마구 | 깨찰볼, th: ทองโยะ }
   durian puff:
     course: dessert
     method: baked
@@ -823,7 +823,7 @@ dishes:
     method: baked
     defining: wheat flour 30, walnut 14, almond 12
     usual: sesame 8, melon seed 10, peanut 8, golden syrup 22, egg 4, lard 3
-    names: { zh: 五仁月饼 | 伍仁月饼, th: โหงวยิ้ง }
+    names: { zh: 五仁月饼 | 伍仁月饼, th: โหงวยิ้ง, en: wu ren mooncake | five kernel mooncake | wuren mooncake }
 
   char siu and egg rice:
     course: main
@@ -836,3 +836,25 @@ dishes:
     defining: rice 270, ground beef 100
     usual: egg 50, oyster sauce 10, soy sauce 8, pea 20, vegetable oil 12
     names: { zh: 免治牛肉饭 | 免治牛饭 | 免牛饭 }
+
+  tang bu shuai:
+    course: dessert
+    method: boiled
+    english: sticky rice balls with peanuts and sesame
+    defining: glutinous rice flour 55, peanut 14
+    usual: water 45, sesame 5, brown sugar 18, desiccated coconut 4
+    names: { en: tong but lut }
+
+  smiling sesame cookies:
+    course: dessert
+    method: deep-fried
+    defining: wheat flour 32, sesame 9
+    usual: sugar 14, egg 8, vegetable oil 11
+    names: { en: laughing balls | xiao kou zao }
+
+  poon choi:
+    course: main
+    method: stewed
+    english: layered seafood and meat casserole
+    usual: shrimp 60, abalone 30, dried scallop 8, pork belly 60, chicken 60, fish ball 30, shiitake 35, daikon 70, abalone sauce 50
+    names: { en: pen cai | poon choy }

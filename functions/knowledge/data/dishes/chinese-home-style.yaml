@@ -553,7 +553,7 @@ dishes:
     main: ground beef
     defining: ground beef 50
     usual: chicken 0, cilantro 6, silken tofu 40, soy sauce 4
-    names: { zh: 西湖牛肉羹 }
+    names: { zh: 西湖牛肉羹, en: west lake soup | westlake soup }
   fish head and tofu soup:
     course: soup
     method: boiled

@@ -89,7 +89,7 @@ dishes:
     defining: chicken 150
     usual: sesame paste sauce 38, red oil dressing 18, cucumber 60
     occasional: mayonnaise
-    names: { zh: 棒棒鸡 | 怪味鸡, ja: バンバンジー | 棒棒鶏 | 棒々鶏, ko: 빵빵지 }
+    names: { zh: 棒棒鸡 | 怪味鸡, ja: バンバンジー | 棒棒鶏 | 棒々鶏, ko: 빵빵지, en: banbanji | bang bang ji }
   sichuan pepper chicken:
     course: starter
     method: boiled
@@ -102,7 +102,7 @@ dishes:
     english: sliced beef and tripe in chili oil
     defining: beef shank 65, tripe 65, red oil dressing 50
     usual: tongue 25, peanut 12, celery 15
-    names: { en: fu qi fei pian, zh: 夫妻肺片 }
+    names: { en: fu qi fei pian | couple's lung slices | husband and wife beef | husband and wife lung slices | couple's beef slices | couple's sliced beef, zh: 夫妻肺片 }
   pork belly in garlic sauce:
     course: starter
     method: boiled
@@ -263,7 +263,7 @@ dishes:
     defining: wheat noodles 240
     usual: sesame paste sauce 38, cold dish dressing 22, cucumber 55, bean sprouts 25
     occasional: chicken, egg
-    names: { en: cold sesame noodles | sesame noodles | liang mian, zh: 凉面 | 麻酱面 | 麻酱凉面 | 甜水面 }
+    names: { en: cold sesame noodles | sesame noodles | liang mian | taiwanese cold noodles | sichuan cold noodles | szechuan cold noodles | chengdu cold noodles | ma jiang mian | majiang mian | shanghai cold noodles, zh: 凉面 | 麻酱面 | 麻酱凉面 | 甜水面 }
   wontons in chili oil:
     course: starter
     method: boiled

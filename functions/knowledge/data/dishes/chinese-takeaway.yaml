@@ -309,3 +309,11 @@ dishes:
     english: stir-fried steak cubes with vegetables
     usual: beef 170, vegetable 150, stir-fry sauce 50, vegetable oil 18
     names: { en: beef kew }
+
+  lake tung ting shrimp:
+    course: main
+    method: stir-fried
+    defining: shrimp 160
+    usual: wok vegetables 160, egg white 30, chicken stock 70, cornstarch 7, vegetable oil 18, salt 2
+    occasional: soy sauce, scallop
+    names: { en: lake tung ting | tung ting shrimp }

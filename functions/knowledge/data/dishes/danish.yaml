@@ -72,3 +72,18 @@ dishes:
     english: almond rice pudding
     defining: rice pudding 120, whipped cream 42, almond 12
     usual: sour cherry 36
+
+  kransekake:
+    course: dessert
+    method: baked
+    english: almond ring cake
+    defining: almond 26, powdered sugar 26, egg white 6
+    occasional: wheat flour
+    names: { en: kransekage }
+
+  napoleon hat:
+    course: dessert
+    method: baked
+    defining: sweet pastry 30, marzipan 28
+    usual: dark chocolate 8
+    names: { en: napoleonshat | napoleon's hat }

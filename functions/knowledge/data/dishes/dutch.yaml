@@ -440,7 +440,7 @@ dishes:
     method: baked
     english: almond paste pastry
     defining: puff pastry 40, marzipan 38
-    names: { nl: banketletter | amandelstaaf | amandelbroodje }
+    names: { nl: banketletter | amandelstaaf | amandelbroodje, en: dutch letter }
 
   gevulde speculaas:
     course: dessert
@@ -583,3 +583,12 @@ dishes:
     usual: chicken 80, egg 35, soy sauce 14, leek 30, bean sprouts 35, vegetable oil 20
     occasional: shrimp, oyster sauce, sesame oil
     names: { nl: mihoen met | mihoen speciaal | gebakken mihoen | mihoen goreng }
+
+  janhagel:
+    course: dessert
+    method: baked
+    english: almond and cinnamon cookies
+    defining: wheat flour 22, butter 14, almond 6
+    usual: sugar 12, cinnamon 0.3
+    occasional: egg
+    names: { en: jan hagel, nl: janhagel }

@@ -68,6 +68,7 @@ dishes:
     english: omelette rolled in chapati
     defining: paratha 105, egg 100
     usual: cabbage 28, tomato 28, vegetable oil 8
+    names: { en: rolex wrap | chapati rolex }
   chipsi mayai:
     course: main
     method: pan-fried
@@ -99,3 +100,28 @@ dishes:
     usual: coconut milk 32, sugar 14, vegetable oil 14, cardamom 0.3
     occasional: egg, milk
     names: { en: mahamri }
+
+  ifisashi:
+    course: side
+    method: stewed
+    english: greens in peanut sauce
+    defining: leafy greens 140, peanut 35
+    usual: tomato 45, onion 20, water 40, salt 1.2
+    names: { en: muriwo une dovi | muboora une dovi }
+
+  binyebwa:
+    course: side
+    method: stewed
+    english: groundnut sauce
+    defining: peanut 50
+    usual: water 120, tomato 35, onion 20, salt 1.2
+    occasional: smoked fish
+    names: { en: ebinyebwa | gnut sauce | gnuts sauce }
+
+  matapa:
+    course: main
+    method: stewed
+    english: cassava leaves with peanuts and coconut
+    defining: leafy greens 150, peanut 35
+    usual: coconut milk 80, shrimp 45, garlic 4, rice 150, salt 1.5
+    occasional: crab, cashew

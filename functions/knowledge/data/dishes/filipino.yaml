@@ -253,3 +253,42 @@ dishes:
     defining: sticky rice 130, cocoa 11
     usual: sugar 22, evaporated milk 30, water 100
     occasional: dried fish
+
+  food for the gods:
+    course: dessert
+    method: baked
+    defining: date 20, walnut 14, wheat flour 14
+    usual: butter 13, brown sugar 16, egg 10
+    occasional: cashew
+
+  binagoongan:
+    course: main
+    method: stewed
+    main: pork belly
+    english: pork in shrimp paste
+    defining: shrimp paste 18
+    usual: pork belly 150, tomato 55, eggplant 50, onion 25, vinegar 10, sugar 4
+
+  ukoy:
+    course: starter
+    method: deep-fried
+    english: shrimp fritters
+    defining: shrimp 50
+    usual: bean sprouts 40, sweet potato 35, wheat flour 22, cornstarch 10, egg 14, vegetable oil 20, salt 1
+    names: { en: okoy }
+
+  kwek kwek:
+    course: snack
+    method: deep-fried
+    english: battered quail eggs
+    defining: quail egg 60, wheat flour 24
+    usual: water 22, vegetable oil 12, vinegar 10
+    names: { en: tokneneng }
+
+  brazo de mercedes:
+    course: dessert
+    method: baked
+    english: meringue roll with custard
+    defining: egg white 35, egg yolk 22, condensed milk 35
+    usual: sugar 18
+    occasional: cashew, butter

@@ -46,3 +46,10 @@ dishes:
     defining: blueberry 60, sweet pastry 52
     usual: sour cream 36, egg 10, sugar 11
     names: { sv: blåbärspaj }
+
+  runeberg torte:
+    course: dessert
+    method: baked
+    defining: sponge 65, almond 10
+    usual: jam 12, icing 6, rum 4
+    names: { en: runeberg cake | runebergintorttu, sv: runebergstårta }

@@ -25,7 +25,7 @@ dishes:
     defining: fish stock 230, white fish 65
     usual: tomato 45, rouille 20, crouton 16, gruyère 14, white wine 10
     occasional: crab
-    names: { fr: bourride, ja: スープドポワソン }
+    names: { fr: bourride | soupe de roche, ja: スープドポワソン }
 
   soupe au pistou:
     course: soup
@@ -641,7 +641,7 @@ dishes:
     defining: milk 105, egg 42, sugar 36
     usual: vanilla 0.3
     occasional: condensed milk
-    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo, uk: крем-карамель, hi: कैरेमल कस्टर्ड }
+    names: { en: flan | caramel custard | creme caramel | purin, es: flan | flan de huevo | flan casero | flan napolitano | quesillo venezolano | leche asada, fr: crème renversée, bg: крем карамел, el: κρέμα καραμελέ, ar: كريم كراميل, zh: 焦糖布丁, he: קרם קרמל | פלאן, vi: bánh flan | flan | caramen | kem caramen | bánh plan | kem flan | flan trứng | kem plan | plan, ms: puding karamel | caramel kukus | karamel kukus, sv: brylépudding, ja: プリン | プリンアラモード, ru: крем-карамель | флан, tr: krem karamel, pt: tigelada, it: latte in piedi | latte alla portoghese | latteruolo, uk: крем-карамель, hi: कैरेमल कस्टर्ड }
 
   chocolate mousse:
     course: dessert
@@ -754,7 +754,7 @@ dishes:
     defining: puff pastry 55, pastry cream 85
     usual: icing 14
     occasional: almond
-    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce | tompoes, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي | ميلفوي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
+    names: { en: vanilla slice | custard slice | napoleon pastry | cream slice | napoleon | custard square | kremšnita | kremna rezina | krempita, es: milhojas, fr: millefeuille, it: millefoglie | diplomatica | torta diplomatica | diplomatico, de: cremeschnitte, pt: mil-folhas, nl: tompouce | tompoes, pl: kremówka | napoleonka, cs: kremrole | kremeš | krémeš, ru: мильфей, el: μιλφέιγ, ar: ميل فاي | ميلفوي, he: קרמשניט | מילפיי | אלף עלים | נפוליאון | מילפה, zh: 拿破仑酥 | 拿破仑, ja: ミルフィーユ | ナポレオンパイ, ko: 밀푀유, bg: милфьой | милфей, tr: milföy pasta, uk: мільфей }
 
   opera cake:
     course: dessert
@@ -777,7 +777,7 @@ dishes:
     defining: meringue 42, almond 20
     usual: buttercream 38, hazelnut 9
     occasional: wheat flour
-    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné, he: דקואז, zh: 达克瓦兹 | 达克瓦滋, uk: дакуаз, el: ντακουάζ }
+    names: { ru: дакуаз, bg: дакуаз, ja: ダックワーズ, ko: 다쿠아즈, fr: succès | succès praliné | gâteau russe | gâteau marjolaine | javanais | gâteau misérable, he: דקואז, zh: 达克瓦兹 | 达克瓦滋, uk: дакуаз, el: ντακουάζ, en: marjolaine cake | japonais cake | miserable cake | javanais, es: pastel ruso | ruso de alfaro | pastel ruso de alfaro, de: solothurner torte | japonais torte, it: torta elvezia }
 
   yule log:
     course: dessert
@@ -828,7 +828,7 @@ dishes:
     defining: almond flour 15, butter 16, egg white 17
     usual: sugar 19, wheat flour 7
     occasional: hazelnut
-    names: { zh: 费南雪, ja: フィナンシェ, ko: 휘낭시에 | 피낭시에, he: פיננסייר, ru: финансье, uk: фінансьє }
+    names: { zh: 费南雪, ja: フィナンシェ, ko: 휘낭시에 | 피낭시에, he: פיננסייר, ru: финансье, uk: фінансьє, fr: visitandine }
 
   canelé:
     course: dessert
@@ -957,6 +957,7 @@ dishes:
     defining: cod 170, aioli 62
     usual: potato 130, carrot 65, green bean 55, egg 52, salt 2
     occasional: whelk
+    names: { fr: aïoli garni | aïoli provençal garni }
 
   rougail saucisse:
     course: main
@@ -1183,7 +1184,7 @@ dishes:
     english: almond and rum cake
     defining: almond flour 20, butter 20, egg 26
     usual: sugar 28, wheat flour 8, rum 6
-    names: { fr: pain de gênes }
+    names: { fr: pain de gênes | pain de nantes }
 
   colonel:
     course: dessert
@@ -1357,3 +1358,107 @@ dishes:
     usual: sugar 6, milk 2
     occasional: egg
     names: { fr: petit-beurre, de: butterkeks }
+
+  jésuite:
+    course: dessert
+    method: baked
+    english: frangipane puff pastry
+    defining: puff pastry 50, frangipane 38
+    usual: icing 8, almond 5
+    names: { fr: jésuite | dartois }
+
+  creusois:
+    course: dessert
+    method: baked
+    english: hazelnut cake
+    defining: hazelnut 18, sugar 26, egg white 20
+    usual: butter 15, wheat flour 14
+    names: { fr: gâteau creusois }
+
+  brioche de saint-genix:
+    course: dessert
+    method: baked
+    english: pink praline brioche
+    defining: brioche 75, almond 9, sugar 15
+    occasional: hazelnut
+    names: { fr: brioche de saint-genix | gâteau de saint-genix | saint-genix }
+
+  coupe ardéchoise:
+    course: dessert
+    english: chestnut cream sundae
+    defining: ice cream 120, chestnut 28
+    usual: sugar 16, whipped cream 30
+    occasional: meringue
+    names: { fr: coupe ardéchoise | coupe cévenole }
+
+  crêpe ardéchoise:
+    course: dessert
+    method: pan-fried
+    english: chestnut cream crepe
+    defining: crepe batter 90, chestnut 28
+    usual: sugar 16, whipped cream 22
+    names: { fr: crêpe ardéchoise | crêpe cévenole }
+
+  galette nordique:
+    like: buckwheat galette
+    english: buckwheat crepe with smoked salmon
+    defining: smoked salmon 55
+    usual: crème fraîche 30
+    names: { fr: galette nordique | galette norvégienne | crêpe nordique | crêpe norvégienne | galette scandinave }
+
+  pizza norvégienne:
+    course: main
+    method: baked
+    english: smoked salmon pizza
+    defining: pizza dough 220, smoked salmon 70
+    usual: crème fraîche 60, mozzarella 85
+    names: { fr: pizza norvégienne | pizza nordique | pizza scandinave, it: pizza norvegese }
+
+  tartine nordique:
+    course: main
+    english: smoked salmon on toast
+    defining: bread 85, smoked salmon 60
+    usual: cream cheese 35, mixed greens 25
+    names: { fr: tartine nordique | tartine norvégienne | croque nordique | croque norvégien | toast norvégien | toast nordique }
+
+  sandwich nordique:
+    course: main
+    english: smoked salmon sandwich
+    defining: bread 105, smoked salmon 55
+    usual: cream cheese 30, cucumber 25
+    occasional: mayonnaise, sesame
+    names: { fr: sandwich nordique | sandwich norvégien | bagel nordique | bagel norvégien | bagel suédois | club nordique | club norvégien | panini nordique | panini norvégien }
+
+  rouille sétoise:
+    course: main
+    method: stewed
+    english: cuttlefish stew with garlic mayonnaise
+    defining: cuttlefish 180, rouille 35
+    usual: potato 160, tomato 50, white wine 30, olive oil 10
+    names: { fr: rouille sétoise | rouille à la sétoise | rouille graulenne }
+
+  petite friture:
+    course: starter
+    method: deep-fried
+    english: fried whitebait
+    defining: whitebait 130
+    usual: wheat flour 18, vegetable oil 20, lemon 15, salt 1
+    occasional: tartar sauce
+    names: { fr: petite friture | friture du lac | friture de loire }
+
+  pôchouse:
+    course: main
+    method: stewed
+    english: freshwater fish stew in white wine
+    defining: freshwater fish 220, white wine 80
+    usual: cream 35, butter 14, bacon 20, wheat flour 7, crouton 15
+    occasional: egg yolk
+    names: { fr: pôchouse | pauchouse }
+
+  kougelhopf:
+    course: dessert
+    method: baked
+    english: raisin and almond brioche
+    defining: brioche 80
+    usual: raisin 12, almond 5
+    names: { fr: kougelhopf | kugelhopf | kouglof }

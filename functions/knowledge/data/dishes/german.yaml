@@ -398,7 +398,7 @@ dishes:
     defining: herring 75, bread roll 65
     usual: onion 14, pickle 15
     occasional: remoulade
-    names: { de: matjesbrötchen, nl: broodje haring }
+    names: { de: matjesbrötchen | bismarckbrötchen | bismarcksemmel, nl: broodje haring }
 
   matjes hausfrauenart:
     course: main
@@ -533,7 +533,7 @@ dishes:
     method: baked
     defining: sponge 58, chocolate sponge 34
     occasional: almond
-    names: { fr: marbré | kouglof, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש, tr: ebruli kek, ru: мраморный кекс | кекс зебра, el: κέικ μαρμπρέ }
+    names: { fr: marbré, de: marmorkuchen | gugelhupf, pl: babka piaskowa, cs: bábovka, en: zebra cake, id: bolu marmer | marmer cake, nl: tulband, bg: мраморен кекс, he: עוגת שיש, tr: ebruli kek, ru: мраморный кекс | кекс зебра, el: κέικ μαρμπρέ }
 
   baumkuchen:
     course: dessert
@@ -1548,3 +1548,37 @@ dishes:
     defining: butter 9
     usual: carrot 55, pea 45, cauliflower 45, salt 0.5
     names: { de: buttergemüse }
+
+  früchtebrot:
+    course: dessert
+    method: baked
+    english: dried fruit and nut loaf
+    defining: dried fruit 48, wheat flour 20
+    usual: hazelnut 8, walnut 6, sugar 5, water 10
+    occasional: almond, egg, fruit brandy
+    names: { de: früchtebrot | kletzenbrot | hutzelbrot | birnbrot | birnenbrot | schnitzbrot | birnenweggen }
+
+  lübecker marzipantorte:
+    course: dessert
+    method: baked
+    english: marzipan and nut cream cake
+    defining: sponge 45, marzipan 28, whipped cream 50
+    usual: hazelnut 10
+    occasional: walnut
+    names: { de: lübecker torte | lübecker marzipantorte | lübecker nusstorte }
+
+  leipziger lerche:
+    course: dessert
+    method: baked
+    english: almond tartlet
+    defining: sweet pastry 38, frangipane 36
+    usual: jam 7
+    names: { de: leipziger lerche }
+
+  dominostein:
+    course: dessert
+    english: gingerbread, jelly and marzipan cubes
+    defining: marzipan 10, jam 14, dark chocolate 12, wheat flour 8
+    usual: honey 6
+    occasional: milk powder, egg
+    names: { de: dominostein | dominosteine }

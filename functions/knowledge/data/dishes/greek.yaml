@@ -688,7 +688,7 @@ dishes:
     english: sesame and honey bar
     defining: sesame 28, honey 20
     occasional: almond, peanut
-    names: { el: παστέλι }
+    names: { el: παστέλι, it: giuggiulena | cubbaita | giurgiulena, en: bene balls | benne balls | wangla }
 
   bourdeto:
     course: main
@@ -822,3 +822,20 @@ dishes:
     usual: potato 60, carrot 25, pea 15, pickle 12, caper 4, salt 1
     occasional: shrimp, celery
     names: { el: αθηναϊκή | αθηναϊκή μαγιονέζα | ψάρι μαγιονέζα }
+
+  amygdalota:
+    course: dessert
+    method: baked
+    english: almond cookies
+    defining: almond 30, sugar 20
+    usual: egg white 8
+    names: { en: amigdalota }
+
+  tahinopita:
+    course: dessert
+    method: baked
+    english: tahini bread
+    defining: wheat flour 48, tahini 26
+    usual: sugar 20, water 26, cinnamon 0.6
+    occasional: walnut
+    names: { en: tachinopita }

@@ -107,3 +107,10 @@ dishes:
     method: raw
     defining: salmon 50, tomato 70
     usual: onion 20, salt 2
+
+  poisson cru:
+    course: starter
+    english: raw fish in lime and coconut milk
+    defining: fish 120, coconut milk 60, lime juice 20
+    usual: cucumber 35, tomato 35, onion 15, salt 1
+    names: { en: ika mata | kokoda | ota ika | oka i'a, fr: poisson cru à la tahitienne }

@@ -144,3 +144,19 @@ dishes:
     english: walnut crêpe with chocolate
     defining: walnut 26, chocolate sauce 40
     usual: raisin 9, rum 7, crepe batter 100
+    names: { en: gundel pancake | gundel crepe, de: gundel palatschinken }
+
+  zserbó:
+    course: dessert
+    method: baked
+    english: walnut and apricot layer cake
+    defining: wheat flour 30, walnut 18, jam 20
+    usual: butter 14, sugar 14, dark chocolate 10, egg 6, sour cream 6
+    names: { en: gerbeaud | gerbeaud slice | gerbeaud cake | zserbó szelet }
+
+  flódni:
+    course: dessert
+    method: baked
+    english: walnut, poppy seed and apple layer cake
+    defining: sweet pastry 45, walnut 18, poppy seed 16, apple 35
+    usual: jam 14, sugar 14

@@ -333,7 +333,7 @@ dishes:
     english: yogurt and gram flour curry
     defining: yogurt 130, chickpea flour 38
     usual: water 130, onion 28, tadka 12, vegetable oil 8, masala spices 3, salt 1.3
-    names: { en: kadhi pakora | kadi pakoda | kadi chawal | karhi | mor kuzhambu | moru curry | majjige huli, hi: कढ़ी | कढ़ी पकौड़ा | कढी चावल | कड़ी पकोड़ा | कड़ी चावल | कड़ी }
+    names: { en: kadhi pakora | kadi pakoda | kadi chawal | karhi | mor kuzhambu | moru curry | majjige huli | pulissery | pulisseri, hi: कढ़ी | कढ़ी पकौड़ा | कढी चावल | कड़ी पकोड़ा | कड़ी चावल | कड़ी }
   sabzi:
     course: main
     method: stir-fried
@@ -393,7 +393,7 @@ dishes:
     english: eggplant in peanut and sesame gravy
     defining: eggplant 170, peanut 20, sesame 9
     usual: coconut 14, tamarind 7, onion 40, tadka 20, masala spices 4, water 60, salt 1.2
-    names: { en: mirch ka salan, hi: बघारे बैंगन }
+    names: { en: mirch ka salan | gutti vankaya | ennegayi | badanekayi ennegayi | yennegai, hi: बघारे बैंगन }
   gatte ki sabzi:
     course: main
     method: stewed
@@ -554,7 +554,7 @@ dishes:
     defining: basmati rice 220
     usual: ghee 9, onion 18, cumin 1, cardamom 0.3, salt 1.6
     occasional: cashew, pea, raisin
-    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | basanti pulao | polao | polau | pulaw | pulaav | palav | tehri | tahari | yakhni pulao | masala bhat | masale bhat | rice bath | tomato bath | bagara rice | pulov | polou | pullow, de: pulao-reis, hi: पुलाव | तहरी | मसाला भात | मसाले भात | पुलाओ, ja: プラオ, ar: بولاو }
+    names: { en: pilau rice | pulav | pilau | pulao rice | pullao | pillau | pilao | palao | kuska | polao | polau | pulaw | pulaav | palav | tehri | tahari | yakhni pulao | masala bhat | masale bhat | rice bath | tomato bath | bagara rice | pulov | polou | pullow, de: pulao-reis, hi: पुलाव | तहरी | मसाला भात | मसाले भात | पुलाओ, ja: プラオ, ar: بولاو }
   jeera rice:
     course: side
     method: steamed
@@ -577,7 +577,7 @@ dishes:
     defining: naan dough 115
     usual: ghee 5
     occasional: nigella
-    names: { en: nan | naan bread | nan bread | chur chur nan | roghni naan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान | बटर नॉन | प्लेन नॉन | सादा नॉन, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan, pt: pão indiano, sv: nanbröd }
+    names: { en: nan | naan bread | nan bread | chur chur nan, es: pan naan, fr: pain naan, de: naanbrot, ru: наан, ar: خبز نان | نان, he: נאן, hi: नान | शीरमाल | ताफ्तान | बटर नॉन | प्लेन नॉन | सादा नॉन, th: แป้งนาน, zh: 印度烤饼, ja: ナン, ko: 난, uk: наан, bg: наан, el: νάαν, ms: nan | roti nan | roti naan | roti tempayan, cs: nán, pl: chlebek naan, pt: pão indiano, sv: nanbröd }
   garlic naan:
     like: naan
     defining: garlic 7
@@ -589,7 +589,7 @@ dishes:
     defining: desiccated coconut 13, almond 10
     usual: raisin 11, sugar 7
     occasional: pistachio, cashew
-    names: { en: peshawari naan | kashmiri naan | peshwari nan, hi: कश्मीरी नान, ja: カブリナン }
+    names: { en: peshawari naan | kashmiri naan | peshwari nan | kabuli naan | kabli naan | kandahari naan, hi: कश्मीरी नान, ja: カブリナン }
   keema naan:
     like: naan
     english: naan stuffed with minced lamb
@@ -841,7 +841,7 @@ dishes:
     defining: chickpea flour 55
     usual: water 60, yogurt 20, sugar 8, tadka 8, salt 1
     occasional: semolina, sesame
-    names: { en: khaman | khandvi | khamani | sev khamani | idada | locho | dhokala, hi: ढोकला | खमन | खांडवी | खमण | खंडवी }
+    names: { en: khaman | khamani | sev khamani | idada | locho | dhokala, hi: ढोकला | खमन | खांडवी | खमण | खंडवी }
   kanda poha:
     course: snack
     method: stir-fried
@@ -1171,7 +1171,7 @@ dishes:
     defining: chickpea flour 24
     usual: peanut 10, lentil 8, vegetable oil 13, masala spices 2
     occasional: wheat flour, cashew
-    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen | ompodi | karasev | ganthiya | fulwadi | bhavnagri, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर | फलाहारी चिवड़ा | फराली चिवड़ा | पोहा चिवड़ा }
+    names: { en: namkeen | chivda | sev | bhujia | dalmoth | chanachur | gathiya | ganthia | farsan | boondi | bundi | chevdo | fafda | khatta meetha | khatta mitha | khata meetha | navratan mixture | navratan mix | masala mixture | madras mixture | bhujiya | ratlami | ratlami sev | chana jor | chana chor | chiwda | chewda | gathia | boondhi | bhujia sev | panchratan mixture | kerala mixture | navratan namkeen | ompodi | karasev | ganthiya | fulwadi | bhavnagri | bhadang, hi: नमकीन | सेव | भुजिया | मिक्सचर | दालमोठ | फरसाण | शेव | चनाचूर | गांठिया | चना जोर | फलाहारी चिवड़ा | फराली चिवड़ा | पोहा चिवड़ा }
   paneer lababdar:
     like: paneer butter masala
     english: paneer in rich tomato and cashew gravy
@@ -1181,7 +1181,7 @@ dishes:
     generic: true
     english: rich cream and nut curry
     occasional: egg
-    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | murgh kalimirch | chicken kali mirch | mughalai | mugalai | shahjani, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च, ar: مغلاي }
+    names: { en: mughlai | moghlai | mughlai masala | lababdar | nawabi curry | shahjahani | changezi | musallam | murgh musallam | mussallam | lababdaar | lavabdar | lawabdar | chicken patiala | murgh patiala | chicken patiyala | chicken bharta | murgh kalimirch | chicken kali mirch | mughalai | mugalai | shahjani | nawabi chicken | chicken nawabi | murgh nawabi | nawabi paneer | paneer nawabi | lamb nawabi, hi: मुगलई | लबाबदार | चंगेजी | नवाबी | शाही | मुसल्लम | पटियाला | मुमताज | निज़ामी | शाहजहानी | मखमली | मुग़लाई | लबाबदर | तूफानी | अंगारा | चिकन काली मिर्च, ar: مغلاي }
   kashmiri curry:
     like: korma
     generic: true
@@ -1210,14 +1210,14 @@ dishes:
     english: fried crackers
     defining: wheat flour 40, vegetable oil 16
     usual: ajwain 0.5, ghee 4
-    names: { hi: मठरी | नमकपारे | खाखरा | मट्ठी | शक्करपारे | शकरपारा | नमक पारा | भाकरवड़ी | निमकी | खुरमा | सुहाली, en: khakhra | namak para | matthi | mathi | nimki | papdi | bhakarwadi | bakarwadi | khari | shakarpara | namkeen para | papri | mathari | matri | suhali | tikoni | shakkarpara | gur para | sakarpara | namakpare | bhakarbadi | khurma }
+    names: { hi: मठरी | नमकपारे | खाखरा | मट्ठी | शक्करपारे | शकरपारा | नमक पारा | भाकरवड़ी | निमकी | खुरमा | सुहाली, en: khakhra | namak para | matthi | mathi | nimki | papdi | khari | shakarpara | namkeen para | papri | mathari | matri | suhali | tikoni | shakkarpara | gur para | sakarpara | namakpare | khurma }
   gajak:
     course: dessert
     english: sesame brittle
     defining: sesame 25, palm sugar 22
     usual: ghee 3
     occasional: peanut
-    names: { hi: गजक | रेवड़ी | तिलकुट | तिल पट्टी | तिल लड्डू | तिलगुड़, en: rewari | rewri | revdi | tilkut | til patti | til laddu | til ladoo | gazak }
+    names: { hi: गजक | रेवड़ी | तिलकुट | तिल पट्टी | तिल लड्डू | तिलगुड़, en: rewari | rewri | revdi | tilkut | til patti | til laddu | til ladoo | gazak | tilgul | til gul | chimmili | nuvvula laddu | ellunda }
   kashmiri pulao:
     like: pulao
     english: pilaf with fruit and nuts
@@ -1622,3 +1622,80 @@ dishes:
     like: korma
     defining: chicken 150
     names: { hi: चिकन हैदराबादी | मुर्ग हैदराबादी }
+
+  gujarati dal:
+    like: dal
+    english: sweet and sour dal with peanuts
+    usual: peanut 9, palm sugar 8
+    names: { en: gujrati dal }
+
+  farali misal:
+    course: snack
+    english: potato and peanut curry for fasting days
+    defining: potato 120, peanut 35
+    usual: tapioca pearls 50, ghee 10, yogurt 25, water 60, salt 1.2
+    names: { en: upvas misal | upwas misal }
+
+  safed maas:
+    course: main
+    method: stewed
+    main: mutton
+    english: white curry with cashews
+    defining: yogurt 70, cashew 18
+    usual: mutton 160, cream 25, onion 50, ghee 18, almond 6, masala spices 3, salt 2
+    occasional: poppy seed
+    names: { en: safed maans }
+
+  roghni naan:
+    like: naan
+    english: soft naan with sesame
+    usual: sesame 4
+    occasional: egg
+    names: { en: roghani naan | rogni naan | rogani naan }
+
+  khandvi:
+    course: snack
+    method: steamed
+    english: chickpea and yogurt rolls
+    defining: chickpea flour 40, yogurt 55
+    usual: water 60, tadka 8, sesame 3, coconut 5, salt 1
+
+  bhakarwadi:
+    course: snack
+    method: deep-fried
+    english: spiced pastry spirals
+    defining: wheat flour 22, chickpea flour 14, vegetable oil 15
+    usual: sesame 4, desiccated coconut 5, poppy seed 2, ghee 3, sugar 4, masala spices 2, salt 0.8
+    occasional: peanut
+    names: { en: bakarwadi | bhakarbadi }
+
+  ambot tik:
+    course: main
+    method: stewed
+    main: white fish
+    english: sour and hot fish curry
+    defining: tamarind 9, dried chili 6
+    usual: white fish 170, onion 55, tomato 45, vegetable oil 14, water 110, salt 2
+    names: { en: ambotik | ambot tik curry }
+
+  bebinca:
+    course: dessert
+    method: baked
+    english: layered coconut and egg cake
+    defining: coconut milk 50, egg yolk 22, sugar 30
+    usual: wheat flour 14, ghee 9
+    occasional: almond
+
+  lapsi:
+    course: dessert
+    english: sweet cracked wheat
+    defining: bulgur 110, palm sugar 26
+    usual: ghee 14, almond 4
+    occasional: cashew
+    names: { en: fada lapsi }
+
+  basanti pulao:
+    like: pulao
+    english: sweet yellow rice with cashews
+    usual: cashew 10, raisin 8, sugar 10
+    names: { en: mishti pulao | basanti polao }

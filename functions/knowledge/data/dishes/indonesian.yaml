@@ -337,7 +337,7 @@ dishes:
     defining: satay sauce 105
     usual: cabbage 50, bean sprouts 45, long bean 40, potato 55, fried tofu 40, tempeh 30, egg 50, prawn crackers 8
     occasional: cashew
-    names: { nl: gado-gado, ru: гадо-гадо, id: gado-gado | gado | gado 2, ms: gado-gado | gado 2, zh: 加多加多, ja: ガドガド }
+    names: { nl: gado-gado, ru: гадо-гадо, id: gado-gado | gado | gado 2, ms: gado-gado | gado 2, zh: 加多加多, ja: ガドガド, en: indonesian salad }
   pecel:
     course: main
     method: boiled

@@ -374,7 +374,7 @@ dishes:
   shandy:
     course: drink
     defining: beer 250, lemon-lime soda 220
-    names: { en: radler | lager top | snakebite | black velvet cocktail | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché | monaco, de: radler | alsterwasser | russ | russn | alster | panaché, ja: シャンディガフ, ru: радлер, uk: радлер }
+    names: { en: radler | lager top | snakebite | black and tan | boilermaker, es: clara con limón | clara de limón | clara de cerveza, fr: panaché | monaco, de: radler | alsterwasser | russ | russn | alster | panaché, ja: シャンディガフ, ru: радлер, uk: радлер }
 
   eggnog:
     course: drink
@@ -550,3 +550,104 @@ dishes:
     defining: sparkling water 240, light cream 40
     usual: syrup 45, whipped cream 15
     names: { en: cremosa soda | french soda | dirty soda }
+
+  japanese cocktail:
+    course: drink
+    defining: brandy 60, orgeat 15
+    usual: bitters 1
+
+  army and navy cocktail:
+    course: drink
+    defining: gin 60, orgeat 20
+    usual: lemon juice 22, bitters 1
+
+  fog cutter:
+    course: drink
+    defining: rum 45, orgeat 15
+    usual: brandy 15, gin 15, orange juice 50, lemon juice 28, sherry 12
+    names: { en: fogcutter | samoan fog cutter }
+
+  eastern sour:
+    course: drink
+    defining: bourbon 60, orgeat 10
+    usual: orange juice 70, lemon juice 22
+
+  mauresque:
+    course: drink
+    english: pastis with almond syrup
+    defining: anise spirit 30, orgeat 15
+    usual: water 130
+    names: { fr: mauresque | momisette }
+
+  italian margarita:
+    course: drink
+    defining: tequila 40, amaretto 25
+    usual: sour mix 80, orange liqueur 12
+
+  godmother cocktail:
+    course: drink
+    defining: vodka 40, amaretto 30
+
+  french connection cocktail:
+    course: drink
+    defining: brandy 40, amaretto 30
+
+  alabama slammer:
+    course: drink
+    defining: amaretto 25, liqueur 25
+    usual: gin 25, orange juice 70
+
+  bocce ball cocktail:
+    course: drink
+    defining: amaretto 40, orange juice 110
+    usual: vodka 20, sparkling water 40
+
+  corn and oil cocktail:
+    course: drink
+    defining: rum 60
+    usual: orgeat 14, lime juice 8, bitters 1
+    names: { en: corn n oil }
+
+  golden fizz:
+    course: drink
+    defining: gin 45, egg yolk 18
+    usual: lemon juice 25, syrup 18, sparkling water 70
+
+  morning glory fizz:
+    course: drink
+    defining: whiskey 55, egg white 22
+    usual: lemon juice 22, syrup 18, sparkling water 60
+
+  million dollar cocktail:
+    course: drink
+    defining: gin 45, egg white 18
+    usual: vermouth 22, pineapple juice 22, grenadine 6
+
+  b-52 shot:
+    course: drink
+    defining: coffee liqueur 15, irish cream 15, orange liqueur 15
+    names: { en: b52 shot | b-52 cocktail | b52 cocktail | b-52 coffee | b52 coffee | b-52 shooter }
+
+  slippery nipple:
+    course: drink
+    defining: anise spirit 25, irish cream 20
+
+  screaming orgasm:
+    course: drink
+    defining: irish cream 25, amaretto 25
+    usual: vodka 25, coffee liqueur 25, cream 30
+
+  dirty banana cocktail:
+    course: drink
+    defining: banana 70, coffee liqueur 25
+    usual: rum 30, milk 70, cream 20, ice 80
+    names: { en: banshee cocktail }
+
+  golden dream cocktail:
+    course: drink
+    defining: liqueur 20, orange liqueur 20, cream 15
+    usual: orange juice 22
+
+  black velvet cocktail:
+    course: drink
+    defining: stout 120, sparkling wine 120

@@ -457,7 +457,7 @@ dishes:
     defining: shrimp 100
     usual: mussel 70, squid 70, white fish 90, oyster 40, butter 15, lemon 25
     occasional: lobster, crab, mayonnaise, wheat flour
-    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات, ru: плато морепродуктов | ассорти из морепродуктов | морское плато, uk: плато морепродуктів | сет з морепродуктів, bg: плато морски дарове, tr: deniz ürünleri tabağı }
+    names: { en: seafood tower | plateau | grand plateau | shellfish tower | shellfish platter | shore dinner, es: mariscada | parrillada de marisco, fr: plateau de fruits de mer | plateau de l'écailler | assiette de l'écailler | plateau du mareyeur, it: crudo di mare | gran crudo | plateau di crudi | crudité di mare, de: meeresfrüchteplatte | fischplatte, pt: mariscada | sinfonia marítima | sinfonia do mar, sv: skaldjursplatå, el: ποικιλία θαλασσινών, zh: 海鲜拼盘, he: פלטת פירות ים, ar: طبق بحريات, ru: плато морепродуктов | ассорти из морепродуктов | морское плато, uk: плато морепродуктів | сет з морепродуктів, bg: плато морски дарове, tr: deniz ürünleri tabağı }
 
   stuffed peppers:
     course: main

@@ -212,3 +212,20 @@ dishes:
     defining: corn 110
     usual: mayonnaise 25, pickle 20, bell pepper 20
     names: { he: סלט תירס, ar: سلطة ذرة }
+
+  charoset:
+    course: side
+    english: apple and walnut relish
+    defining: apple 55, walnut 18
+    usual: red wine 10, honey 6, cinnamon 0.4
+    occasional: almond, date
+    names: { en: haroset | charoses | haroseth | charoseth }
+
+  siniya:
+    course: main
+    method: baked
+    main: ground lamb
+    english: meat baked in tahini
+    defining: tahini sauce 90
+    usual: ground lamb 170, tomato 50, onion 30, pine nut 6, baharat 2, salt 1.5
+    names: { en: siniyeh | sinia }

@@ -127,7 +127,7 @@ dishes:
     defining: mussel 160
     usual: olive oil 12, garlic 5, black pepper 2, bread 40
     occasional: white wine
-    names: { it: zuppa di cozze | sauté di cozze | cozze alla marinara | soutè | souté | sautè di mare | pepata di cozze | pepata | sauté misto }
+    names: { it: zuppa di cozze | sauté di cozze | cozze alla marinara | soutè | souté | sautè di mare | pepata di cozze | pepata | sauté misto | impepata }
 
   sarde in saor:
     course: starter
@@ -1144,7 +1144,7 @@ dishes:
     defining: wheat flour 26, almond 16
     usual: sugar 18, egg 11
     occasional: butter, dessert wine, hazelnut, pistachio
-    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli | mostaccioli | mustaccioli | cavallucci | tegole valdostane | ossa dei morti | susamielli, ja: ビスコッティ, es: carquiñoles, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği, ru: кантуччи | бискотти, uk: кантучі | біскоті }
+    names: { en: biscotti | mandel bread | mandelbrot, it: cantuccini | tozzetti | roccocò | quaresimali | piparelli | mostaccioli | mustaccioli | cavallucci | tegole valdostane | ossa dei morti | susamielli, ja: ビスコッティ, es: carquiñoles | carquinyolis, he: קנטוצ'יני, ko: 비스코티, tr: selanik gevreği, ru: кантуччи | бискотти, uk: кантучі | біскоті }
 
   panettone:
     course: dessert
@@ -2096,3 +2096,149 @@ dishes:
     defining: couscous 220, white fish 130
     usual: fish stock 120, tomato 50, shrimp 35, almond 8, olive oil 16
     names: { it: cous cous alla trapanese | cuscus alla trapanese | cuscusu }
+
+  papassini:
+    course: dessert
+    method: baked
+    english: raisin and nut cookies
+    defining: wheat flour 22, raisin 10
+    usual: almond 7, walnut 7, sugar 12, lard 7, egg 7
+    occasional: milk
+    names: { it: papassini | pabassinas | papassinos | pabassini }
+
+  sassanelli:
+    course: dessert
+    method: baked
+    english: almond and grape must cookies
+    defining: wheat flour 24, almond 11
+    usual: grape must 12, sugar 10, cocoa 2, olive oil 5
+    occasional: milk, egg
+    names: { it: sassanelli | sasanelli | mustazzoli | mustazzuoli }
+
+  pan co' santi:
+    course: dessert
+    method: baked
+    english: walnut and raisin bread
+    defining: bread 60, walnut 14, raisin 16
+    usual: olive oil 5, sugar 5
+    occasional: egg
+    names: { it: pan co' santi | pan coi santi | pane dei santi }
+
+  pandolce:
+    course: dessert
+    method: baked
+    english: Genoese fruit cake
+    defining: wheat flour 36, raisin 18
+    usual: butter 12, sugar 12, candied fruit 10, pine nut 5, egg 8
+    occasional: hazelnut
+    names: { it: pandolce | pandolce genovese }
+
+  fave dei morti:
+    course: dessert
+    method: baked
+    english: almond cookies
+    defining: almond 22, sugar 18
+    usual: wheat flour 9, egg 7
+    occasional: butter, pine nut
+    names: { it: fave dei morti | favette dei morti | pan dei morti }
+
+  torta mantovana:
+    course: dessert
+    method: baked
+    english: butter cake with almonds
+    defining: sponge 85, almond 10
+    usual: pine nut 3
+    names: { it: torta mantovana | mantovana di prato }
+
+  torta co' bischeri:
+    course: dessert
+    method: baked
+    english: chocolate, rice and pine nut tart
+    defining: sweet pastry 45, rice 28, dark chocolate 12
+    usual: pine nut 6, milk 25, egg 10, sugar 12, raisin 6
+    names: { it: torta co' bischeri | torta coi bischeri }
+
+  rocciata:
+    course: dessert
+    method: baked
+    english: apple and nut strudel
+    defining: wheat flour 26, apple 55, walnut 12
+    usual: raisin 10, sugar 14, olive oil 7, pine nut 3
+    occasional: almond, egg
+    names: { it: rocciata }
+
+  frustingo:
+    course: dessert
+    method: baked
+    english: fig and nut cake
+    defining: dried fruit 48, walnut 10, almond 9
+    usual: whole wheat flour 12, honey 8, olive oil 5
+    names: { it: frustingo | frustingolo }
+
+  lasagne alla portofino:
+    course: main
+    method: baked
+    english: pesto lasagna
+    defining: lasagna sheets 160, pesto 50
+    usual: bechamel 140, parmesan 18
+    names: { it: lasagne alla portofino | lasagna alla portofino }
+
+  trenette avvantaggiate:
+    course: main
+    english: pasta with pesto, potato and green beans
+    defining: linguine 220, pesto 50
+    usual: potato 50, green bean 40
+    names: { it: trenette avvantaggiate }
+
+  pasta alla brontese:
+    course: main
+    english: pasta with pistachio cream
+    defining: pasta 230, pistachio 24
+    usual: cream 45, pancetta 28, parmesan 10, olive oil 8
+    names: { it: pasta alla brontese }
+
+  minestrone alla genovese:
+    like: minestrone
+    english: minestrone with pesto
+    defining: pesto 16
+    names: { en: minestrone genovese, it: minestrone alla genovese }
+
+  pizza di scarola:
+    course: main
+    method: baked
+    english: escarole pie with olives, anchovies and pine nuts
+    defining: pizza dough 150, endive 140
+    usual: olive 16, anchovy 7, pine nut 8, raisin 10, caper 4, olive oil 14
+    occasional: walnut
+    names: { it: pizza di scarola | pizza di scarole }
+
+  sardenaira:
+    course: snack
+    method: baked
+    english: tomato and anchovy focaccia
+    defining: focaccia 110, tomato sauce 50, anchovy 9
+    usual: olive 12, caper 4, garlic 3
+    names: { it: sardenaira | sardenara | piscialandrea }
+
+  pasta ca muddica:
+    course: main
+    english: pasta with anchovies and breadcrumbs
+    defining: spaghetti 230, breadcrumbs 24
+    usual: anchovy 16, olive oil 20, garlic 3
+    occasional: pecorino
+    names: { it: pasta ca muddica | pasta c'anciova | pasta ca anciova }
+
+  brandacujun:
+    course: starter
+    english: stockfish and potato mash
+    defining: salt cod 90, potato 100
+    usual: olive oil 22, garlic 2, parsley 2
+    occasional: pine nut
+    names: { it: brandacujun | brandacujùn ligure }
+
+  linguine alla luciana:
+    course: main
+    english: linguine with octopus and tomato
+    defining: linguine 220, octopus 90
+    usual: provencal sauce 110
+    names: { it: linguine alla luciana | spaghetti alla luciana | paccheri alla luciana }

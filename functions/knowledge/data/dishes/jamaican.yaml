@@ -139,3 +139,10 @@ dishes:
     usual: milk 100, nutmeg 0.2
     occasional: egg, peanut
     names: { en: guinness punch }
+
+  solomon gundy:
+    course: starter
+    english: pickled herring
+    defining: herring 60
+    usual: onion 15, vinegar 10, vegetable oil 6, cracker 25
+    names: { en: solomon gundy pate }

@@ -211,7 +211,7 @@ dishes:
     defining: tempura batter 35, vegetable oil 16
     usual: eel sauce 12
     occasional: panko
-    names: { en: las vegas roll | vegas roll | godzilla roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots | hot fila | hot dog de sushi | sushi frito | sushi dog, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца | ролл-дог | суши-пончик, uk: суші-бургер | суші-дог | рол-дог | суші-пончик }
+    names: { en: las vegas roll | vegas roll, pt: hot roll | hot filadélfia | hot philadelphia | hot holl | hot rol | hots | hot fila | hot dog de sushi | sushi frito | sushi dog, ru: темпура ролл | жареный ролл | горячий ролл | суши-бургер | суши-дог | суши-пицца | ролл-дог | суши-пончик, uk: суші-бургер | суші-дог | рол-дог | суші-пончик }
   tataki:
     course: starter
     generic: true
@@ -304,3 +304,11 @@ dishes:
     usual: mirin 4
     occasional: sesame
     names: { en: maguro zuke | tuna zuke | zuke tuna | zuke akami | akami zuke }
+
+  shaggy dog roll:
+    like: shrimp tempura roll
+    usual: surimi 40, spicy mayo 14
+
+  godzilla roll:
+    like: deep-fried sushi roll
+    usual: shrimp 25, spicy mayo 12

@@ -1717,3 +1717,11 @@ dishes:
     defining: pork loin 125
     usual: chicken 0
     names: { zh: 咖喱猪排饭 | 猪排咖喱饭 | 咖喱炸猪排 | 咖喱猪扒饭 | 咖喱炸猪扒 }
+
+  jimami tofu:
+    course: starter
+    english: Okinawan peanut tofu
+    defining: peanut 22, water 70, potato starch 9
+    usual: soy sauce 6, sugar 3
+    occasional: dashi
+    names: { en: jimami dofu | jimami | jiimami tofu }

@@ -28,7 +28,7 @@ dishes:
     english: sesame-seasoned dish
     usual: spinach 75, namul seasoning 10, soy sauce 4
     occasional: doenjang
-    names: { ja: ナムル | ピリ辛もやし, ko: 나물 | 나물무침 | 숙채 }
+    names: { ja: ナムル | ピリ辛もやし, ko: 나물 | 나물무침 | 숙채, en: sigeumchi | sigeumchi muchim | gosari namul | doraji namul | doraji muchim }
   jorim:
     course: side
     method: stewed
@@ -2130,3 +2130,11 @@ dishes:
     english: Korean oyster fritters
     defining: oyster 90
     names: { en: gool jeon | gul jun }
+
+  jatjuk:
+    course: soup
+    method: boiled
+    english: pine nut porridge
+    defining: rice 110, pine nut 28, water 220
+    usual: salt 1
+    names: { en: jat juk }

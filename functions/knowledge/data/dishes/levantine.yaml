@@ -20,7 +20,7 @@ dishes:
     defining: chickpea 160, tahini sauce 60
     usual: olive oil 12, cumin 0.5
     occasional: yogurt
-    names: { en: masabacha | balila, ar: مسبحة | بليلة | قدسية | مشوشة, he: מסבחה | משוואשה | משאוושה }
+    names: { en: masabacha | balila | mashawsha | mashausha | qudsiyeh | qudsia | qudsieh, ar: مسبحة | بليلة | قدسية | مشوشة, he: מסבחה | משוואשה | משאוושה }
   baba ghanoush:
     course: starter
     method: grilled
@@ -104,7 +104,7 @@ dishes:
     defining: bulgur 75, ground lamb 95
     usual: onion 25, pine nut 7, vegetable oil 16, baharat 1.5, salt 1.5
     occasional: walnut, yogurt
-    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk | sini köftesi | harput köfte | topalak | kibbe | kitel | irok | ıkbebet, ar: كبة | كبة مقلية | كبيبة | كبب | كبة موصل | كبة حلب | كبة صاجية | كبة بالصينية, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
+    names: { en: kibbe | kebbeh | kubba | kubbeh | kibbi | kibbeh bil saniyeh | kibbeh bil sanieh | kebbe bil sanieh, es: kipe | quipe, fr: kebbé, pt: quibe | kibe, ru: киббе, tr: içli köfte | oruk | sini köftesi | harput köfte | topalak | kibbe | kitel | irok | ıkbebet, ar: كبة | كبة مقلية | كبيبة | كبب | كبة موصل | كبة حلب | كبة صاجية | كبة بالصينية, he: קובה | קובה נבלוסיה | נבלוסיה, el: κούπες }
   kibbeh nayyeh:
     course: starter
     method: raw
@@ -297,7 +297,7 @@ dishes:
     english: fish in spicy tahini sauce
     defining: white fish 210, tahini sauce 85
     usual: chili 7, cilantro 8, walnut 10, pine nut 6, olive oil 11
-    names: { ar: سمكة حرة }
+    names: { ar: سمكة حرة, en: tajen samak | tajin samak }
   masgouf:
     course: main
     method: grilled
@@ -601,3 +601,36 @@ dishes:
     english: lamb, rice and nuts baked in pastry
     defining: filo pastry 45
     names: { ar: أوزي صرة | صرة أوزي | صرر أوزي | أوزي صرر }
+
+  mafroukeh:
+    course: dessert
+    english: semolina and nut dessert with clotted cream
+    defining: semolina 35, ashta 50
+    usual: pistachio 16, almond 7, butter 14, syrup 35
+    occasional: pine nut
+    names: { en: mafrouke | mafrouka | mafruka }
+
+  layali lubnan:
+    course: dessert
+    english: semolina pudding with cream and pistachios
+    defining: semolina 22, milk 120
+    usual: ashta 35, pistachio 8, syrup 28
+    occasional: almond
+    names: { en: layali lebnan | layali loubnan }
+
+  hashweh:
+    course: main
+    main: ground beef
+    english: spiced rice with meat and nuts
+    defining: rice 220
+    usual: ground beef 90, almond 10, pine nut 8, ghee 12, baharat 2, salt 2
+    names: { en: hashwe | hashwi | hashweh rice | hashwee }
+
+  karabij:
+    course: dessert
+    method: baked
+    english: pistachio semolina cookies
+    defining: semolina 30, pistachio 14
+    usual: butter 14, sugar 16
+    occasional: egg white, walnut
+    names: { en: karabij halab | karabeej }

@@ -386,7 +386,7 @@ dishes:
     defining: pork 115, tofu skin 14
     usual: five spice 1, water chestnut 18, egg 12, vegetable oil 14, soy sauce 6
     occasional: shrimp
-    names: { en: ngoh hiang, zh: 五香卷 | 鸡卷 }
+    names: { zh: 五香卷 | 鸡卷 }
   cendol:
     course: dessert
     english: iced coconut milk with green jelly

@@ -29,7 +29,7 @@ dishes:
     defining: white fish 125
     usual: corn tortilla 80, beer batter 45, vegetable oil 18, cabbage 45, chipotle mayo 32, pico de gallo 35, salt 1.5
     occasional: flour tortilla, sour cream
-    names: { en: baja tacos | baja fish tacos, es: tacos de pescado | tacos estilo baja, sv: fisktacos | fisktaco }
+    names: { en: baja tacos | baja fish tacos, es: tacos de pescado | tacos estilo baja | tacos baja | tacos estilo ensenada | tacos ensenada, sv: fisktacos | fisktaco }
 
   tacos gobernador:
     course: main
@@ -400,7 +400,7 @@ dishes:
     defining: shrimp 130
     usual: tomato juice 100, ketchup 42, avocado 42, pico de gallo 48, cracker 16
     occasional: clam, worcestershire sauce
-    names: { es: vuelve a la vida | campechana de mariscos, en: mexican shrimp cocktail }
+    names: { es: vuelve a la vida | campechana de mariscos | rompe colchón | rompecolchón, en: mexican shrimp cocktail }
 
   queso fundido:
     course: starter
@@ -646,7 +646,7 @@ dishes:
     defining: snapper 260
     usual: adobo marinade 28, mayonnaise 18, soy sauce 7
     occasional: butter
-    names: { es: pescado a la talla }
+    names: { es: pescado a la talla | zarandeado }
 
   sopa de fideo:
     course: soup
@@ -750,3 +750,71 @@ dishes:
     usual: soy sauce 3, sugar 4
     occasional: tree nut
     names: { es: cacahuates japoneses | cacahuate japonés | maní japonés, nl: borrelnootjes | borrelnoten | katjang shanghai }
+
+  tostilocos:
+    course: snack
+    english: corn chips with peanuts, pork rind and chamoy
+    defining: tortilla chips 60
+    usual: peanut 25, wheat flour 6, soy sauce 2, pork rind 15, cucumber 50, jicama 45, chamoy 20, lime juice 10
+    occasional: clamato, whey
+    names: { es: tostilocos | dorilocos }
+
+  manchamanteles:
+    course: main
+    method: stewed
+    main: pork
+    english: fruit mole
+    defining: ancho 14, pineapple 55, plantain 55
+    usual: pork 160, tomato 60, almond 10, chicken stock 110, lard 12, salt 1.5
+    occasional: peanut, sesame, bread
+    names: { es: manchamanteles | manchamantel }
+
+  tikin xic:
+    course: main
+    method: grilled
+    english: achiote grilled fish
+    defining: white fish 220
+    usual: annatto 4, orange juice 35, tomato 45, onion 35, vegetable oil 10, salt 2
+    names: { en: tikinxic, es: tikin xic | tikinxic }
+
+  minilla:
+    course: starter
+    method: stewed
+    english: shredded fish with tomato and olives
+    defining: fish 120
+    usual: tomato 65, onion 25, olive 12, vegetable oil 10, salt 1
+    names: { es: minilla }
+
+  romeritos:
+    course: main
+    method: stewed
+    english: greens in mole with shrimp fritters
+    defining: wild greens 130, mole sauce 110
+    usual: dried shrimp 16, egg 35, potato 70, vegetable oil 12
+    names: { es: romeritos }
+
+  chilpachole:
+    course: soup
+    method: boiled
+    main: crab
+    english: spicy crab soup
+    defining: shellfish stock 280
+    usual: crab 90, tomato 70, chipotle 5, masa 12, vegetable oil 8
+    occasional: shrimp
+    names: { es: chilpachole }
+
+  arroz a la tumbada:
+    course: main
+    english: soupy seafood rice
+    defining: rice 220, shrimp 70
+    usual: fish stock 170, white fish 55, octopus 35, clam 30, tomato 60, vegetable oil 14
+    occasional: crab
+    names: { es: arroz a la tumbada }
+
+  biónico:
+    course: dessert
+    english: fruit with sweet cream and granola
+    defining: fruit 220, sour cream 40
+    usual: condensed milk 30, yogurt 30, granola 22, desiccated coconut 6
+    occasional: pecan
+    names: { es: biónico }

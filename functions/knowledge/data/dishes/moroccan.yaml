@@ -149,7 +149,7 @@ dishes:
     defining: almond 28, wheat flour 17
     usual: sugar 15, butter 6, orange blossom water 2
     occasional: egg, sesame
-    names: { en: kaab el ghazal, fr: corne de gazelle, ar: كعب الغزال }
+    names: { en: kaab el ghazal | tcharek, fr: corne de gazelle, ar: كعب الغزال }
   moroccan mint tea:
     course: drink
     defining: green tea 230, mint 5
@@ -181,3 +181,29 @@ dishes:
     usual: butter 18, milk 35
     occasional: honey
     names: { ar: حرشة }
+
+  mhancha:
+    course: dessert
+    method: baked
+    english: coiled almond pastry
+    defining: warka pastry 28, almond 32
+    usual: sugar 16, butter 11, honey 10, egg 6
+    occasional: sesame
+    names: { en: m'hanncha | m'hencha | mhencha | mhanncha }
+
+  ghriba:
+    course: dessert
+    method: baked
+    english: Moroccan cookies
+    defining: sugar 14
+    usual: almond 14, wheat flour 16, butter 8, egg 6, sesame 3
+    occasional: walnut, peanut
+    names: { en: ghoriba | ghriyba }
+
+  fekkas:
+    course: dessert
+    method: baked
+    english: twice-baked almond cookies
+    defining: wheat flour 26
+    usual: almond 9, sugar 11, egg 9, vegetable oil 6, sesame 3, raisin 5
+    occasional: butter, peanut

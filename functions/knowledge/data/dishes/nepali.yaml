@@ -69,3 +69,40 @@ dishes:
     defining: tea 200, butter 14
     usual: milk 35, salt 1
     names: { en: po cha, zh: 酥油茶 }
+
+  chukauni:
+    course: side
+    english: potato and yogurt salad
+    defining: potato 110, yogurt 80
+    usual: onion 20, sesame 5, mustard oil 6, salt 1
+
+  aloo ko achar:
+    course: side
+    english: potato and sesame salad
+    defining: potato 140, sesame 12
+    usual: cucumber 30, mustard oil 8, lemon juice 8, green chili 3, salt 1.2
+    names: { en: aloo sadeko | alu sadeko | aalu ko achar | alu ko achar | aloo sandheko }
+
+  yomari:
+    course: dessert
+    method: steamed
+    english: rice dumplings with molasses and sesame
+    defining: rice flour 50, water 40
+    usual: molasses 26, sesame 11, coconut 5
+    occasional: khoa
+
+  ema datshi:
+    course: main
+    method: stewed
+    english: chili and cheese stew
+    defining: green chili 110, cheese 70
+    usual: onion 35, tomato 35, butter 12, water 80, salt 1
+    names: { en: ema datsi }
+
+  tingmo:
+    course: side
+    method: steamed
+    english: Tibetan steamed bread
+    defining: wheat flour 62, water 38
+    usual: vegetable oil 3, yeast 1, salt 0.6
+    names: { en: tingmomo | ting momo }

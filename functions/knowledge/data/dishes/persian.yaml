@@ -206,3 +206,58 @@ dishes:
     usual: sugar 15, hazelnut 8
     occasional: walnut
     names: { ru: шекербура }
+
+  zeytoon parvardeh:
+    course: starter
+    english: olives with walnuts and pomegranate
+    defining: olive 80, walnut 20, pomegranate molasses 16
+    usual: garlic 3, mint 2, olive oil 6
+    names: { en: zeitoon parvardeh | zeytoun parvardeh | zeitoun parvardeh }
+
+  kabab torsh:
+    course: main
+    method: grilled
+    main: beef
+    english: kebab marinated in walnuts and pomegranate
+    defining: walnut 20, pomegranate molasses 20
+    usual: beef 180, basmati rice 230, butter 10, garlic 3, salt 2
+    names: { en: torsh kabab | kebab torsh | torsh kebab | kabob torsh | torsh kabob }
+
+  qottab:
+    course: dessert
+    method: deep-fried
+    english: almond and walnut pastries
+    defining: wheat flour 26, almond 10
+    usual: walnut 8, powdered sugar 16, yogurt 9, egg yolk 5, vegetable oil 10
+    occasional: pistachio
+    names: { en: ghotab | ghottab | qotab }
+
+  ranginak:
+    course: dessert
+    english: date and walnut cake
+    defining: date 50, walnut 14
+    usual: wheat flour 16, butter 14, pistachio 3
+
+  sohan asali:
+    course: dessert
+    english: saffron and almond brittle
+    defining: sugar 20, almond 14
+    usual: honey 6, butter 6, pistachio 3
+    occasional: wheat flour, egg yolk
+    names: { en: sohan qom | sohan brittle }
+
+  baghali ghatogh:
+    course: main
+    method: stewed
+    english: bean and dill stew with egg
+    defining: fava bean 170, dill 8
+    usual: egg 55, garlic 7, butter 16, water 70, salt 1.5
+    names: { en: baghala ghatogh | baqala qatoq }
+
+  nargesi:
+    course: main
+    method: pan-fried
+    english: spinach with eggs
+    defining: spinach 150, egg 100
+    usual: onion 45, vegetable oil 14, salt 1.2
+    occasional: butter

@@ -370,3 +370,120 @@ dishes:
     defining: farro 90, bean 70
     usual: smoked pork 60, water 200, salt 1
     names: { es: sopa shambar }
+
+  inchicapi:
+    course: soup
+    method: boiled
+    main: chicken
+    english: chicken and peanut soup
+    defining: peanut 28, chicken stock 280
+    usual: chicken 90, cassava 60, cornmeal 14, cilantro 4
+    names: { es: inchicapi | inchicape | sopa de inchicapi }
+
+  picante de cuy:
+    course: main
+    method: stewed
+    english: guinea pig in peanut and chili sauce
+    defining: game 170, dried chili 8
+    usual: peanut 22, potato 170, vegetable oil 20, onion 30, salt 2
+    occasional: cracker
+    names: { es: picante de cuy }
+
+  cazuela de verde:
+    course: main
+    method: baked
+    main: white fish
+    english: plantain, peanut and fish casserole
+    defining: plantain 160, peanut butter 28
+    usual: white fish 120, sofrito 45, fish stock 140
+    occasional: shrimp
+    names: { es: cazuela de verde | cazuela manabita | cazuela ecuatoriana | cazuela de pescado ecuatoriana }
+
+  bollo de pescado:
+    course: main
+    method: steamed
+    english: fish in plantain and peanut dough
+    defining: plantain 160, fish 100, peanut butter 28
+    usual: sofrito 40, fish stock 60
+    names: { es: bollo de pescado | bollo de albacora }
+
+  caldo de bolas:
+    course: soup
+    method: boiled
+    english: beef soup with stuffed plantain dumplings
+    defining: plantain 120, beef stock 280
+    usual: beef 70, peanut butter 18, egg 20, corn 40, cassava 40
+    names: { es: caldo de bolas | caldo de bolas de verde | caldo de bola | sopa de bolas de verde }
+
+  sango de camarón:
+    course: main
+    method: stewed
+    english: shrimp in plantain and peanut sauce
+    defining: plantain 130, shrimp 120
+    usual: peanut butter 24, sofrito 45, fish stock 120, rice 130
+    occasional: milk
+    names: { es: sango de camarón | sango de camarones }
+
+  tonga manabita:
+    course: main
+    method: steamed
+    english: chicken and rice with peanut sauce in a leaf
+    defining: rice 200, peanut butter 30
+    usual: chicken 140, plantain 70, sofrito 40, salt 1.5
+    occasional: milk
+    names: { es: tonga manabita | tonga de pollo | tonga de gallina }
+
+  ceviche jipijapa:
+    like: ceviche
+    english: fish ceviche with peanut sauce
+    defining: peanut butter 22
+    usual: avocado 40
+    names: { es: ceviche jipijapa | ceviche de jipijapa }
+
+  chocoteja:
+    course: dessert
+    english: chocolate with caramel and pecans
+    defining: chocolate 18, dulce de leche 16
+    usual: pecan 7
+    occasional: peanut
+    names: { es: chocoteja | chocotejas | tejas de ica }
+
+  leche de pantera:
+    course: starter
+    english: black clam ceviche juice
+    defining: cockle 70, lime juice 45
+    usual: fish stock 60, red onion 25, chili 4, salt 1
+    names: { es: leche de pantera }
+
+  chinguirito:
+    course: starter
+    english: dried fish ceviche
+    defining: dried fish 55, lime juice 40
+    usual: red onion 45, chili 5, cassava 70
+    names: { es: chinguirito }
+
+  fanesca:
+    course: soup
+    method: boiled
+    english: salt cod and bean soup
+    defining: salt cod 55, milk 170, pumpkin 80
+    usual: bean 70, corn 35, peanut 12, lupin 15, egg 25, queso fresco 20
+    occasional: wheat flour
+    names: { es: fanesca }
+
+  mote pillo:
+    course: side
+    method: pan-fried
+    english: hominy with scrambled egg
+    defining: hominy 160, egg 65
+    usual: milk 20, scallion 12, butter 9, salt 1.2
+    occasional: queso fresco
+    names: { es: mote pillo }
+
+  locro de papa:
+    course: soup
+    method: boiled
+    english: potato and cheese soup
+    defining: potato 190, water 130
+    usual: milk 80, queso fresco 40, avocado 35, onion 20, vegetable oil 7, salt 1.8
+    names: { es: locro de papa | locro de papas | locro quiteño }

@@ -25,7 +25,7 @@ dishes:
     defining: salt cod 140, potato 210
     usual: onion 60, egg 50, olive oil 34, olive 15, salt 1.5
     occasional: milk
-    names: { pt: bacalhoada }
+    names: { pt: bacalhoada | gomes de sá }
 
   polvo à lagareiro:
     course: main
@@ -40,7 +40,7 @@ dishes:
     pieces: 5
     defining: salt cod 65
     usual: potato 80, egg 22, onion 12, vegetable oil 19, salt 0.5, wheat flour 5
-    names: { es: buñuelos de bacalao, pt: bolinho de bacalhau | pastéis de bacalhau | pastel de bacalhau, zh: 马介休球 }
+    names: { es: buñuelos de bacalao, pt: bolinho de bacalhau | pastéis de bacalhau | pastel de bacalhau | bolinho do porto, zh: 马介休球 }
 
   pataniscas:
     course: starter
@@ -114,7 +114,7 @@ dishes:
     english: pork with clams
     defining: pork 175, clam 60
     usual: potato 170, lard 24, white wine 32, pickled vegetables 18
-    names: { pt: porco à alentejana }
+    names: { pt: porco à alentejana, en: pork alentejana | alentejo pork | pork alentejo }
 
   cozido à portuguesa:
     course: main
@@ -456,3 +456,44 @@ dishes:
     usual: water 230, clam 60, bacon 30, olive oil 12
     occasional: cashew
     names: { pt: xarém | xerém de conquilhas | xerém com }
+
+  bolo rei:
+    course: dessert
+    method: baked
+    english: crown cake with candied fruit and nuts
+    defining: sweet yeast dough 75
+    usual: candied fruit 20, almond 6, walnut 6, pine nut 3, raisin 7
+    names: { pt: bolo rei | bolo rainha }
+
+  pão de rala:
+    course: dessert
+    method: baked
+    english: almond and egg yolk sweet
+    defining: almond 26, egg yolk 20, sugar 34
+    usual: pumpkin 10
+    occasional: wheat flour
+    names: { pt: pão de rala | queijinho do céu | queijinhos do céu | doce fino do algarve }
+
+  bolo de mel da madeira:
+    course: dessert
+    method: baked
+    english: molasses cake with nuts
+    defining: wheat flour 32, molasses 22
+    usual: sugar 12, butter 10, walnut 6, almond 5
+    occasional: egg
+    names: { pt: bolo de mel da madeira | bolo de mel de cana }
+
+  pastel de santa clara:
+    course: dessert
+    method: baked
+    english: egg yolk and almond pastry
+    defining: wheat flour 18, egg yolk 16, sugar 20
+    usual: almond 9, butter 7
+    names: { pt: pastel de santa clara | pastéis de santa clara }
+
+  meia desfeita:
+    course: main
+    english: salt cod and chickpea salad
+    defining: salt cod 110, chickpea 170
+    usual: egg 50, onion 30, olive oil 24, vinegar 8
+    names: { pt: meia desfeita }

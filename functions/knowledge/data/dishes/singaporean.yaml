@@ -111,3 +111,10 @@ dishes:
     defining: chicken 180, keluak 25
     usual: rempah 40, tamarind 8, water 100
     occasional: ground pork, shrimp
+
+  ngoh hiang:
+    like: lor bak
+    english: five-spice pork and prawn rolls
+    usual: shrimp 35
+    occasional: wheat flour
+    names: { en: ngo hiang | hei zho | hae cho | hei zhor }

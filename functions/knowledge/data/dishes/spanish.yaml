@@ -140,7 +140,7 @@ dishes:
     english: marinated fried dogfish
     defining: shark 160
     usual: wheat flour 24, vegetable oil 22, wine vinegar 12, cumin 0.5
-    names: { es: bienmesabe de cazón | adobo de cazón | bienmesabe | adobito | tapa de adobo | adobo frito | pescado en adobo | pescado adobado | pintarroja en adobo | boquerones en adobo | boquerones adobados | rosada en adobo | palometa en adobo | palometa adobada | caballa en adobo }
+    names: { es: bienmesabe de cazón | adobo de cazón | bienmesabe | adobito | tapa de adobo | adobo frito | pescado en adobo | pescado adobado | pintarroja en adobo | boquerones en adobo | boquerones adobados | rosada en adobo | palometa en adobo | palometa adobada | caballa en adobo | adobo sevillano }
 
   chopitos:
     course: starter
@@ -166,7 +166,7 @@ dishes:
     english: shrimp fritters
     defining: shrimp 40
     usual: chickpea flour 22, wheat flour 22, water 45, onion 14, vegetable oil 26
-    names: { es: tortilla de camarones }
+    names: { es: tortilla de camarones | tortillitas gaditanas }
 
   mejillones tigre:
     course: starter
@@ -702,7 +702,7 @@ dishes:
     english: Galician almond cake
     defining: almond 34, egg 34, sugar 34
     occasional: butter, wheat flour
-    names: { es: tarta santiago, ja: タルタデサンティアゴ }
+    names: { es: tarta santiago, ja: タルタデサンティアゴ, pt: torta de santiago, it: torta di santiago }
 
   torrijas:
     course: dessert
@@ -1361,7 +1361,7 @@ dishes:
     english: almond and egg yolk cream
     defining: almond 40, egg yolk 20, sugar 35
     usual: water 15, sponge 12, ice cream 30
-    names: { es: bienmesabe con helado | bienmesabe de almendras | bienmesabe antequerano }
+    names: { es: bienmesabe con helado | bienmesabe de almendras | bienmesabe antequerano | bienmesabe palmero | bienmesabe de tejeda }
 
   polvito uruguayo:
     course: dessert
@@ -1487,3 +1487,110 @@ dishes:
     like: kaasbroodje
     defining: ham 25
     names: { es: napolitana de jamón y queso }
+
+  pan de cádiz:
+    course: dessert
+    method: baked
+    english: marzipan loaf with candied fruit
+    defining: marzipan 55
+    usual: candied fruit 15, egg yolk 7
+    names: { es: pan de cádiz | anguila de toledo }
+
+  pan de higo:
+    course: dessert
+    english: fig and almond cake
+    defining: dried fruit 48, almond 12
+    usual: anise 0.3
+    occasional: sesame, walnut, hazelnut
+    names: { es: pan de higo | pan de higos }
+
+  moscovitas:
+    course: dessert
+    method: baked
+    english: chocolate almond thins
+    defining: almond 14, sugar 12, milk chocolate 13
+    usual: cream 11, wheat flour 3
+    names: { es: moscovitas }
+
+  tarta de mondoñedo:
+    course: dessert
+    method: baked
+    english: almond and candied pumpkin tart
+    defining: puff pastry 30, almond 22, candied fruit 35
+    usual: sponge 22, syrup 12
+    names: { es: tarta de mondoñedo }
+
+  arnadí:
+    course: dessert
+    method: baked
+    english: pumpkin and almond pudding
+    defining: pumpkin 75, almond 18, sugar 30
+    usual: egg yolk 8, pine nut 3
+    names: { es: arnadí }
+
+  sugared almonds:
+    course: dessert
+    defining: almond 22, sugar 22
+    names: { en: jordan almonds, es: peladillas }
+
+  acelgas a la catalana:
+    course: side
+    english: chard with pine nuts and raisins
+    defining: chard 170, pine nut 12, raisin 16
+    usual: olive oil 12, salt 1
+    names: { es: acelgas a la catalana }
+
+  intxaursaltsa:
+    course: dessert
+    english: walnut cream
+    defining: walnut 30, milk 140, sugar 24
+    usual: cinnamon 0.4
+    names: { es: intxaursaltsa | intxaursalsa }
+
+  menjar blanc:
+    course: dessert
+    english: almond milk pudding
+    defining: almond milk 140, sugar 22
+    usual: cornstarch 11, almond 8
+    occasional: milk
+    names: { es: menjar blanc | menjablanc }
+
+  coca de sant joan:
+    course: dessert
+    method: baked
+    english: brioche with candied fruit and pine nuts
+    defining: sweet yeast dough 75
+    usual: candied fruit 20, pine nut 7, pastry cream 20
+    occasional: marzipan
+    names: { es: coca de sant joan | coca de san juan }
+
+  pericana:
+    course: starter
+    english: dried pepper and salt cod relish
+    defining: salt cod 40, olive oil 26, dried chili 10
+    usual: garlic 4, bread 40
+    names: { es: pericana }
+
+  zurrukutuna:
+    course: soup
+    method: boiled
+    english: salt cod and garlic soup
+    defining: salt cod 65, bread 40, water 250
+    usual: egg 50, garlic 8, olive oil 16
+    names: { es: zurrukutuna | zurrucutuna }
+
+  emblanco:
+    course: soup
+    method: boiled
+    english: white fish soup
+    defining: white fish 100, water 260
+    usual: potato 90, onion 25, olive oil 10, salt 2
+    names: { es: emblanco }
+
+  caldereta de langosta:
+    course: main
+    method: stewed
+    english: spiny lobster stew
+    defining: spiny lobster 170, fish stock 240
+    usual: sofrito 70, bread 35, almond 6, brandy 6
+    names: { es: caldereta de langosta | caldereta menorquina | caldereta de llagosta }

@@ -86,3 +86,17 @@ dishes:
     defining: egg 50, coconut milk 60, palm sugar 34
     usual: cashew 6, cardamom 0.3
     names: { en: wattalappam | watalappam }
+
+  ambul thiyal:
+    course: main
+    method: stewed
+    english: sour dry fish curry
+    defining: tuna 170
+    usual: tamarind 10, black pepper 3, garlic 5, curry leaf 1, water 40, salt 2
+    names: { en: ambulthiyal | malu ambul thiyal }
+
+  mas huni:
+    course: main
+    english: tuna and coconut with flatbread
+    defining: canned tuna 90, coconut 45
+    usual: onion 30, lime juice 8, chili 3, atta dough 90

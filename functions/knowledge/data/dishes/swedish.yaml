@@ -311,7 +311,7 @@ dishes:
     english: almond caramel cake
     defining: sponge 62, almond 14
     usual: caramel sauce 20
-    names: { sv: mazarin | polyné | toscabit | toscabulle | oscarstårta | schwarzwaldtårta }
+    names: { sv: mazarin | polyné | toscabit | toscabulle | oscarstårta | schwarzwaldtårta, en: tosca cake }
 
   fläsklägg med rotmos:
     course: main

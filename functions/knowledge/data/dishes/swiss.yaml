@@ -93,7 +93,7 @@ dishes:
     english: walnut caramel tart
     defining: sweet pastry 52, walnut 30
     usual: caramel sauce 30, honey 5
-    names: { de: engadiner nusstorte }
+    names: { de: engadiner nusstorte | bündner torte | engadiner torte, en: engadine tart | engadine nut tart }
 
   riz casimir:
     course: main
@@ -140,3 +140,55 @@ dishes:
     defining: rösti 260
     usual: alpine cheese 50, bacon 30, egg 50
     names: { de: sennenrösti }
+
+  basler läckerli:
+    course: dessert
+    method: baked
+    english: honey and almond biscuits
+    defining: wheat flour 20, honey 14, almond 7
+    usual: candied fruit 6, sugar 9
+    occasional: hazelnut
+    names: { en: basler leckerli, de: basler läckerli | basler leckerli }
+
+  brunsli:
+    course: dessert
+    method: baked
+    english: chocolate almond cookies
+    defining: almond 20, sugar 16, dark chocolate 9
+    usual: egg white 6
+    occasional: wheat flour, hazelnut
+    names: { de: brunsli | basler brunsli }
+
+  appenzeller biber:
+    course: dessert
+    method: baked
+    english: gingerbread with almond filling
+    defining: wheat flour 24, honey 18, marzipan 28
+    usual: milk 5
+    occasional: egg
+    names: { de: appenzeller biberli | appenzeller biber | biberfladen }
+
+  totenbeinli:
+    course: dessert
+    method: baked
+    english: hazelnut biscuits
+    defining: wheat flour 18, hazelnut 14
+    usual: sugar 14, egg 8, butter 5
+    names: { de: totenbeinli }
+
+  zuger kirschtorte:
+    course: dessert
+    method: baked
+    english: kirsch sponge with nut meringue
+    defining: sponge 40, meringue 18, almond 10, fruit brandy 10
+    usual: buttercream 32, hazelnut 5
+    names: { de: zuger kirschtorte }
+
+  rüeblitorte:
+    course: dessert
+    method: baked
+    english: carrot and almond cake
+    defining: carrot 30, almond 26
+    usual: sugar 26, egg 24, wheat flour 8, icing 14
+    occasional: hazelnut, marzipan, butter
+    names: { de: rüeblitorte | rüblitorte | rüblikuchen }

@@ -428,3 +428,17 @@ dishes:
     defining: lobster 110, mayonnaise 40
     usual: cabbage 60, fruit 40
     names: { zh: 台式龙虾沙拉 | 沙律龙虾 | 龙虾沙律 }
+
+  run bing:
+    course: main
+    english: Taiwanese fresh spring roll with peanut powder
+    defining: spring roll wrapper 50
+    usual: peanut 14, cabbage 70, bean sprouts 45, pork 45, egg 25, pressed tofu 25, sugar 7
+    occasional: dried shrimp
+    names: { en: runbing | lun pia }
+
+  peanut ice cream roll:
+    course: dessert
+    defining: spring roll wrapper 25, ice cream 100, peanut brittle 30
+    usual: cilantro 2
+    names: { en: taiwanese ice cream burrito | taiwanese ice cream roll }

@@ -211,7 +211,7 @@ dishes:
     english: northern Thai pork curry
     defining: pork belly 160, red curry paste 28
     usual: ginger 12, tamarind 10, palm sugar 14, curry powder 3, peanut 10, fish sauce 10, dark soy sauce 5, water 100
-    names: { en: hang lay curry | gaeng hung lay | kaeng hung lay | hung lay | hang le, th: แกงฮังเล }
+    names: { en: hang lay curry | gaeng hung lay | kaeng hung lay | hung lay | hang le | kaeng hang lay | kaeng hang le | gang hung lay | gaeng hunglay, th: แกงฮังเล }
   choo chee:
     course: main
     method: stewed
@@ -397,7 +397,7 @@ dishes:
     defining: lime juice 20, mint 6
     usual: ground pork 110, fish sauce 16, rice flour 8, shallot 22, chili flakes 2, scallion 8
     occasional: liver, fermented fish
-    names: { en: laab | laap | larp | lahb | yum nam sod | nam sod | koi nua | koi neua, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้ | เห่าดง, ja: ラープ, he: לאב | לארב, ko: 랍무 }
+    names: { en: laab | laap | larp | lahb | koi nua | koi neua, th: ลาบ | ก้อย | ตับหวาน | ซกเล็ก | ลาบคั่ว | หลู้ | เห่าดง, ja: ラープ, he: לאב | לארב, ko: 랍무 }
   nam tok:
     course: salad
     method: grilled
@@ -1027,7 +1027,7 @@ dishes:
     defining: tapioca pearls 90, peanut 18
     usual: ground pork 35, pickled radish 12, palm sugar 10, fish sauce 5
     occasional: soy sauce
-    names: { th: สาคูไส้หมู | ข้าวเกรียบปากหม้อ | ช่อม่วง | ปากหม้อ | จีบนก | ขนมจีบนก }
+    names: { th: สาคูไส้หมู | ข้าวเกรียบปากหม้อ | ช่อม่วง | ปากหม้อ | จีบนก | ขนมจีบนก, en: saku sai moo | saku sai mu | sakhu sai mu | sakoo sai mu }
   hoi jor:
     course: starter
     method: deep-fried
@@ -1753,3 +1753,34 @@ dishes:
     usual: ground pork 50, glass noodles 20, soy sauce 6, egg 12, wheat flour 12, vegetable oil 16, sweet chili sauce 20
     occasional: oyster sauce, shrimp
     names: { th: ปีกไก่ยัดไส้ }
+
+  nam sod:
+    course: salad
+    main: ground pork
+    english: minced pork salad with ginger and peanuts
+    defining: lime juice 20, ginger 12
+    usual: ground pork 130, peanut 18, fish sauce 16, shallot 25, chili 3, lettuce 40
+    names: { en: nam sot | naem sod | yum nam sod | yum naem sod | nam sod salad }
+
+  yum naem:
+    course: salad
+    english: cured pork salad with peanuts
+    defining: fermented pork sausage 110
+    usual: peanut 16, lime juice 18, ginger 10, fish sauce 12, shallot 25, chili 3
+    names: { en: yam naem | yum nham }
+
+  salad kaek:
+    course: salad
+    english: salad with peanut dressing
+    defining: lettuce 110, thai peanut dressing 55
+    usual: egg 50, cucumber 45, tomato 45, fried tofu 35
+    occasional: potato chips
+    names: { en: salad khaek | salad kak | salat khaek }
+
+  neua daet diao:
+    course: starter
+    method: deep-fried
+    main: beef
+    english: fried sun-dried beef
+    usual: beef 130, vegetable oil 12, fish sauce 6, oyster sauce 8, soy sauce 5, sugar 5, sesame 3
+    names: { en: nua dad deaw | neua dad deaw | nuea daet diao | nua dad diew | neua dad diew }

@@ -106,3 +106,34 @@ dishes:
     usual: egg 20, vegetable oil 12, baguette 60, milk 20
     occasional: harissa
     names: { ar: كرانتيكا | كالينتي | قرنطيطة }
+
+  kalb el louz:
+    course: dessert
+    method: baked
+    english: semolina and almond cake in syrup
+    defining: semolina 45, syrup 45
+    usual: almond 12, butter 12
+    occasional: peanut
+    names: { en: qalb el louz | kalbelouz | kalb ellouz }
+
+  kaak warka:
+    course: dessert
+    method: baked
+    english: almond pastry rings
+    defining: wheat flour 22, almond 16
+    usual: butter 9, sugar 11, rose water 2
+
+  assida zgougou:
+    course: dessert
+    english: Aleppo pine nut cream
+    defining: pine nut 22, wheat flour 15, water 70
+    usual: sugar 24, pastry cream 40, almond 5, pistachio 3
+    occasional: hazelnut
+    names: { en: assidat zgougou | zgougou }
+
+  rechta:
+    course: main
+    main: chicken
+    english: thin noodles with chicken and turnip
+    defining: wheat noodles 220
+    usual: chicken 130, chickpea 40, turnip 60, chicken stock 120, ghee 12

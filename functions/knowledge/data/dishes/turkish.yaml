@@ -232,7 +232,7 @@ dishes:
     english: sesame bread ring
     defining: wheat flour 70, sesame 14
     usual: water 36, molasses 6, salt 1.2
-    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi | izmir gevreği, ar: سميت, bg: геврек, uk: сіміт }
+    names: { de: sesamring | simit | sesamkringel, ru: симит, tr: simit | kandil simidi | izmir gevreği, ar: سميت, bg: геврек, uk: сіміт, en: gevrek | djevrek | đevrek }
   pogaca:
     course: snack
     method: baked
@@ -525,7 +525,7 @@ dishes:
     defining: filo pastry 36, pistachio 14, sugar 30
     usual: walnut 12, butter 18, water 10
     occasional: honey, almond, cashew, egg, peanut
-    names: { en: baklawa | baclava, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά | γιαννιώτικο | κοπεγχάγη, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바, hi: बकलावा }
+    names: { en: baklawa | baclava | mabroumeh | mabrouma | mabroume | ballourieh | ballouriyeh | bukaj | bokaj | osh el bulbul | esh el bulbul | ish el bulbul | saragli | kol w shkor, es: baklava, fr: baklava, it: baklava, de: baklava, pt: baklava | belewa, nl: baklava, sv: baklava, pl: bakława, cs: baklava, ru: пахлава, uk: пахлава, bg: баклава | саралия | точено, el: μπακλαβάς | σαραγλί | σιροπιαστό | σιροπιαστά | γιαννιώτικο | κοπεγχάγη, tr: baklava | şöbiyet | havuç dilimi | sütlü nuriye | bülbül yuvası | fıstık sarma | midye baklava | soğuk baklava | dilber dudağı | şerbetli tatlı | burma | burma tatlısı | saray sarması | fıstıklı dürüm | dürüm tatlısı | sarı burma | sarığı burma | özel kare | dolama | ceviz sarma | gelin bohçası | havuç dilim, ar: بقلاوة | مبرومة | بلورية | شعيبيات | عش البلبل | كول وشكور | كل واشكر | سوار الست | برمة | بورمة | جلاش حلو | أساور, he: בקלאווה, zh: 果仁蜜饼, ja: バクラヴァ, ko: 바클라바, hi: बकलावा }
   kunefe:
     course: dessert
     method: baked

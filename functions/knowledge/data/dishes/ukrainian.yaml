@@ -105,7 +105,7 @@ dishes:
     method: boiled
     defining: carp 115
     usual: egg 18, matzo 12, onion 22, carrot 18, horseradish 9, salt 1
-    names: { pl: karp po żydowsku, ru: фаршированная рыба | фаршированная щука, uk: фарширована риба, he: געפילטע פיש | גפילטע פיש | גפילטע | גפילטה }
+    names: { pl: karp po żydowsku, ru: фаршированная рыба | фаршированная щука, uk: фарширована риба, he: געפילטע פיש | גפילטע פיש | גפילטע | גפילטה, en: gefilte }
 
   liver layer cake:
     course: starter

@@ -35,7 +35,7 @@ dishes:
     defining: peanut butter 48
     usual: beef 140, tomato 75, onion 40, carrot 38, vegetable oil 10, water 110, salt 2.6
     occasional: dried fish
-    names: { en: maafe | groundnut stew | peanut stew | groundnut soup | domoda, fr: mafé }
+    names: { en: maafe | groundnut stew | peanut stew | groundnut soup | domoda | nkatenkwan | nkate nkwan | nkatie nkwan | tigadegena | tiga dega na | tiguadege na | miyan taushe | miyan gyada | omisagwe, fr: mafé, pt: caldo de mancarra | moamba de ginguba }
   egusi soup:
     course: main
     method: stewed
@@ -100,7 +100,7 @@ dishes:
     english: peanut-spiced grilled beef
     defining: suya spice 20
     usual: beef 140, peanut oil 7, onion 30
-    names: { en: chichinga | kilishi }
+    names: { en: chichinga | kilishi | tsire | agashe }
   asun:
     course: starter
     method: grilled
@@ -251,3 +251,36 @@ dishes:
     defining: gizzard 140, plantain 160
     usual: west african pepper base 80, vegetable oil 20
     names: { en: giz dodo }
+
+  moambe:
+    course: main
+    method: stewed
+    main: chicken
+    english: palm nut and peanut stew
+    defining: palm oil 22
+    usual: chicken 180, peanut butter 28, tomato 70, onion 40, water 80, salt 2
+    names: { fr: moambe | mwambe }
+
+  kuli kuli:
+    course: snack
+    method: deep-fried
+    english: fried peanut crackers
+    defining: peanut 50
+    usual: peanut oil 5, ginger 1, salt 0.5
+    names: { en: kulikuli }
+
+  kunun gyada:
+    course: drink
+    english: peanut and rice drink
+    defining: peanut 30, water 240
+    usual: rice flour 15, sugar 18, tamarind 4
+    occasional: milk
+    names: { en: kunu gyada }
+
+  benniseed soup:
+    course: main
+    method: stewed
+    main: beef
+    defining: sesame 45
+    usual: beef 120, dried fish 15, dried shrimp 4, palm oil 16, leafy greens 40, water 130, salt 2
+    names: { en: beniseed soup }

@@ -400,7 +400,7 @@ anise spirit:
   usda: 174815
   nearest: true
   per100g: { kcal: 231, protein: 0, carb: 0, fat: 0, fibre: 0, sugar: 0, sodium: 1, alcohol: 33 }
-  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука | абсент, bg: мастика | узо, el: ούζο | ουζάτο, tr: rakı, ar: عرق, he: עראק | ערק | אוזו, fr: casanis | mauresque | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta, uk: самбука | абсент | узо, cs: absint, pl: absynt | anyżówka }
+  names: { en: ouzo | raki | arak | pastis | pernod | ricard | sambuca | absinthe | anisette, ru: самбука | абсент, bg: мастика | узо, el: ούζο | ουζάτο, tr: rakı, ar: عرق, he: עראק | ערק | אוזו, fr: casanis | moresque | pernod | pontarlier | anisette, it: assenzio | mistrà | varnelli | anisetta, uk: самбука | абсент | узо, cs: absint, pl: absynt | anyżówka }
 
 liqueur:
   is: alcohol
@@ -436,7 +436,7 @@ amaretto:
   usda: 93201000
   per100g: { kcal: 279, protein: 0, carb: 33.2, fat: 0.1, fibre: 0, sugar: 33.3, sodium: 1, alcohol: 21 }
   usually: [treeNuts]
-  names: { en: disaronno | almond liqueur, ru: амаретто, uk: амарето, ja: アマレット, he: אמרטו, pt: amarguinha | amêndoa amarga, ko: 아마레토, bg: амарето, el: αμαρέτο }
+  names: { en: disaronno | almond liqueur | crème de noyaux | crème de noyau, ru: амаретто, uk: амарето, ja: アマレット, he: אמרטו, pt: amarguinha | amêndoa amarga, ko: 아마레토, bg: амарето, el: αμαρέτο }
 
 hazelnut liqueur:
   is: liqueur

@@ -224,7 +224,7 @@ marzipan:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: almond paste | marchpane, es: mazapán | huesos de santo, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα | μάρτζιπαν, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
+  names: { en: almond paste | marchpane, es: mazapán | huesos de santo, fr: massepain | pâte d'amande, it: marzapane | pasta di mandorle | pasta reale | olivette di sant'agata | torciglione umbro, de: marzipan, pt: maçapão | marzipã, nl: marsepein | amandelspijs, sv: marsipan | mandelmassa, pl: marcepan, cs: marcipán, ru: марципан, uk: марципан, bg: марципан, el: αμυγδαλόπαστα | μάρτζιπαν, tr: badem ezmesi, ar: مرزبان | عجينة اللوز | مرصبان, he: מרציפן, hi: मार्ज़िपन, th: มาร์ซิปัน, vi: bột nhào hạnh nhân, id: marsepen, ms: marzipan, zh: 杏仁膏, ja: マジパン, ko: 마지팬 }
 
 nougat:
   is: tree nut
@@ -356,7 +356,7 @@ peanut candy:
   tags: [dairy, lactose, sugar, processed]
   role: sweet
   serving: 30
-  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol, th: จับกิ้ม | ขนมจับกิ้ม | จันอับ, el: σνίκερς }
+  names: { en: peanut butter cup | reese's | reeses | reese's pieces | snickers | butterfinger | moose tracks | payday | baby ruth | reese | pb cup | peanut m&ms | take 5 | mr goodbar | whatchamacallit | nutrageous | goo goo cluster | chick-o-stick | star bar | picnic bar | tagalong | nutty buddy | tin roof | chubby hubby | oh henry | clark bar | abba zaba | zagnut | buckeye candy, ru: сникерс, uk: снікерс, bg: сникърс, ar: سنيكرز, he: סניקרס, zh: 士力架, vi: kẹo đậu phộng | cu đơ, pt: charge | chocolate charge, es: conguitos | mantecol | mazapán mexicano, th: จับกิ้ม | ขนมจับกิ้ม | จันอับ, el: σνίκερς }
 
 peanut brittle:
   is: peanut
@@ -366,7 +366,7 @@ peanut brittle:
   tags: [sugar]
   role: sweet
   serving: 25
-  names: { en: chikki | paçoca, es: palanqueta | mazapán de cacahuate, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की | गुड़ पट्टी | मूंगफली पट्टी, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية, he: חטיף בוטנים }
+  names: { en: chikki | paçoca | kashata za karanga | nkate cake | nkatie cake | kadalai mittai | kadala mittai | tua tad, es: palanqueta | mazapán de cacahuate | ka'i ladrillo, pt: paçoca | pé de moleque | paçoquinha | paçoquita, hi: चिक्की | गुड़ पट्टी | मूंगफली पट्टी, vi: kẹo lạc | kẹo dồi | kẹo sìu châu | kẹo gương | kẹo kéo | chè lam, zh: 花生糖 | 贡糖, ru: щербет, id: ting ting | enting enting | enting gepuk | ampyang | ting 2 | enting 2, ar: فولية, he: חטיף בוטנים }
 
 chocolate candy:
   is: milk chocolate
@@ -439,7 +439,7 @@ amaretti:
   tags: [egg, sugar]
   role: sweet
   serving: 15
-  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי, ko: 아마레티, ja: アマレッティ, ru: амаретти, uk: амареті }
+  names: { en: amaretti biscuit | ratafia biscuit, it: amaretti | amarettus, de: amarettini, sv: mandelbiskvier | mandelbiskvi, nl: bitterkoekjes | bitterkoekje, he: אמרטי, ko: 아마레티, ja: アマレッティ, ru: амаретти, uk: амареті, es: amarguillos }
 
 speculoos:
   is: wheat

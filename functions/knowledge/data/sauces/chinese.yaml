@@ -268,7 +268,7 @@ chili oil:
   serving: 10
   defining: vegetable oil 85, chili flakes 12
   occasional: sesame, sesame oil, sichuan pepper, peanut oil
-  names: { en: chilli oil | chile oil | rayu, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı, uk: олія чилі, el: λάδι τσίλι, bg: люто олио, hi: चिली ऑयल }
+  names: { en: chilli oil | chile oil, es: aceite de chile, fr: huile pimentée, it: olio piccante, de: chiliöl, vi: sa tế | sate | satế, zh: 辣椒油 | 红油 | 辣油, ja: ラー油, ko: 고추기름 | 향라, he: שמן צ'ילי, pl: olej chilli, cs: chilli olej, ru: масло чили, th: น้ำมันพริก, tr: acı yağ | acı biber yağı, uk: олія чилі, el: λάδι τσίλι, bg: люто олио, hi: चिली ऑयल }
 scallion oil:
   role: fat
   serving: 15

@@ -232,3 +232,11 @@ meat miso:
   usual: sugar 6, sake 5, soy sauce 4
   occasional: sesame oil
   names: { ja: 肉味噌 }
+
+rayu:
+  role: sauce
+  serving: 6
+  english: chili sesame oil
+  defining: sesame oil 85, chili flakes 12
+  occasional: soy sauce, peanut
+  names: { en: la yu | taberu rayu }

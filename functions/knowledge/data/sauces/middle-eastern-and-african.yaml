@@ -74,7 +74,7 @@ georgian walnut sauce:
   defining: walnut 42, water 46
   usual: garlic 4, vinegar 4, coriander seed 1, fenugreek 1, salt 1
   occasional: wheat flour
-  names: { en: bazhe, ru: баже, uk: баже, cs: baže }
+  names: { en: bazhe | nigvziani, ru: баже, uk: баже, cs: baže }
 satsebeli:
   role: sauce
   serving: 35
@@ -179,3 +179,18 @@ kishk:
   occasional: sesame, walnut
   english: dried yogurt and wheat
   names: { en: keshek, ar: كشك }
+
+amlou:
+  role: sauce
+  serving: 30
+  english: almond, argan oil and honey spread
+  defining: almond 60, nut oil 22, honey 18
+
+ramazan pidesi:
+  role: starch
+  serving: 100
+  english: Ramadan flatbread
+  defining: pide dough 94
+  usual: sesame 2, nigella 1, egg 3
+  occasional: yogurt
+  names: { tr: ramazan pidesi }

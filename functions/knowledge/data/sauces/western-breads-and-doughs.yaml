@@ -67,7 +67,7 @@ focaccia:
   defining: wheat flour 60, water 28, olive oil 10
   usual: yeast 1, rosemary 0.3, salt 1.5
   occasional: soybean oil
-  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | sardenaira | fugassa | spianata romagnola | panfocaccia, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ | フォッカ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
+  names: { fr: fougasse, it: schiacciata | focacce | scaccia | scacciata | covaccino | schiaccia | ciaccino | scrocchiarella | ciaccia | strazzata | fugassa | spianata romagnola | panfocaccia, ru: фокачча, bg: фокача, he: פוקאצ'ה | פוקצ'ה | פוקצ'ת | פוקצ'ינה, zh: 佛卡夏, ja: フォカッチャ | フォッカチオ | フォッカ, ko: 포카치아, uk: фокача, el: φοκάτσια, ar: فوكاشيا, hi: फोकाचा, th: ฟอคคาเซีย, pt: corniccione | cornicione, cs: fokáča, pl: foccacio | foccacia }
 
 bread roll:
   role: starch
@@ -75,7 +75,7 @@ bread roll:
   defining: wheat flour 65, water 28
   usual: yeast 1, vegetable oil 3, sugar 2, salt 1.2
   occasional: milk, egg, soy, sesame
-  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll | paav | poie | poi bread, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado | llonguet, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje | afbakbroodje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola | mafalda siciliana | vastella | semella | biova | bocconcino di pane, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães | pão careca | pão jacó | pão d'água | filãozinho | filão | molete, th: บัน, el: ψωμάκι | αρτίδιο, uk: булочка | булка }
+  names: { en: dinner roll | kaiser roll | yeast roll | french roll | soft roll | bap | cob roll | barm | barm cake | stottie | morning roll | kaiser | kaiser bun | hard roll | italian roll | amoroso roll | long roll | steak roll | crusty roll | white roll | onion roll | portuguese roll | petit pain | torpedo roll | bulkie | kummelweck | weck | hero roll | club roll | deli roll | sub bread | toasted roll | artisan roll | floured bap | sandwich roll | on a roll | baked rolls | hot rolls | warm rolls | dutch crunch roll | pav | ladi pav | on white | on brown | on granary | on a hero | on a kaiser | crusty cob | filled cob | batch roll | teacake bun | oven bottom | blaa | rowie | milk roll | paav | poie | poi bread, es: panecillo | mollete andaluz | viena | bollito | pan de viena | bollo | mollete de | hallulla | birote | pan amasado | llonguet, fr: petit pain, de: brötchen | semmel | weckerl | schrippe | seele | weck | wecken | rundstück | bürli | weggli | kaisersemmel | stangerl | partybrötchen | gebäck, nl: bolletje | bol | bollen | kaiser | kaiserbol | kadetje | puntje | italiaanse bol | wit puntje | bruin puntje | hard puntje | zacht puntje | afbakbroodje, sv: fralla | småfranska, pl: bułka | bułeczka | kajzerka | grahamka | buła, cs: houska | rohlík | kaiserka | žemle | houstička, ru: булочка | булка | сайка, bg: питка | земел, he: לחמניה | לחמנייה | לחמניות | לחמניה לבנה | לחמנייה לבנה | לחמניות ביס | קייזר | פוגאס, zh: 餐包 | 小餐包, ja: ロールパン | コッペパン, id: roti manis | roti bun | roti burger, ms: ban | bun | paung, tr: sandviç ekmeği, ar: صمون | صامولي | فينو | كيزر | خبز صامولي | كايزر | افرنجي | خبز افرنجي, hi: पाव | बन, ko: 디너롤, it: rosetta | michetta | ciriola | vastella | semella | biova | bocconcino di pane, pt: bisnaguinha | bisnaga | cacetinho | carcaça | papo seco | pão de sal | pães de sal | pãezinhos | minipães | pão careca | pão jacó | pão d'água | filãozinho | filão | molete, th: บัน, el: ψωμάκι | αρτίδιο, uk: булочка | булка }
 
 burger bun:
   role: starch
@@ -107,7 +107,7 @@ brioche:
   defining: wheat flour 50, egg 16, butter 13
   usual: milk 12, sugar 7, yeast 1, salt 1
   occasional: soy, sesame
-  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: kougelhopf | kugelhopf | cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş, pt: pão de leite | pão delícia | pãozinho delícia | pão de deus | arrufada | bolo lêvedo | massa sovada | língua de sogra | pão de creme, hi: ब्रियोश, it: veneziana alla crema }
+  names: { en: brioche bun | brioche roll | milk bun | hawaiian roll | parker house roll | parker house | milk bread | shokupan | hawaiian bun | king's hawaiian | egg bun | sweet roll | sally lunn | butter roll | pull apart rolls, es: pan brioche | fartón | fartons | bollo suizo | gordita de nata | gorditas de nata, de: hefezopf | zopf | butterzopf | striezel | züpfe, pl: bułka maślana | brioszka | maślana bułka, ru: бриошь, bg: бриош, he: בריוש, zh: 布里欧修 | 金砖 | 手撕包, ja: ブリオッシュ, ko: 브리오슈, uk: бріош, el: μπριός, ar: بريوش, th: บริยอช | บริออช, cs: brioška | brioškový, vi: bánh mì hoa cúc | bánh hoa cúc | bánh mỳ hoa cúc, fr: cramique | pastis landais | gâche | pogne | fouace | pompe à l'huile, tr: briyoş, pt: pão de leite | pão delícia | pãozinho delícia | pão de deus | arrufada | bolo lêvedo | massa sovada | língua de sogra | pão de creme, hi: ब्रियोश, it: veneziana alla crema }
 
 challah:
   role: starch
@@ -169,7 +169,7 @@ flatbread:
   defining: wheat flour 64, water 29
   usual: olive oil 5, yeast 1, salt 1.2
   occasional: yogurt, sesame, soy
-  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка | шелпек, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği | ramazan pidesi | sac ekmeği | balon lavaş | fetir | şepit, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح | كماج | خمير | كسرة | بطبوط | مطلوع | تفتون | خبز إيراني | قراصة | مشروح, he: לפה | פרנה | אשתנור | סלוף | מופלטה | לחם שטוח | פיתה דרוזית | פיתה עיראקית | סאג' | לחם טאבון | פלטברד, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette | fouée }
+  names: { en: flat bread, es: pan plano, de: fladenbrot | fladen, nl: platbrood, sv: tunnbröd | hönökaka | polarbröd | libabröd | liba | tuttul | mjukbröd | gahkku | glödkaka, pl: podpłomyk, ru: лепёшка | шелпек, uk: корж, tr: tırnak pide | tandır ekmeği | lavaş ekmeği | sac ekmeği | balon lavaş | fetir | şepit, ar: شراك | خبز شراك | خبز تنور | تميس | طابون | رغيف | عيش | عيش بلدي | رقاق | ملوج | ملوجة | عيش مرحرح | رشوش | مشطاح | كماج | خمير | كسرة | بطبوط | مطلوع | تفتون | خبز إيراني | قراصة | مشروح, he: לפה | פרנה | אשתנור | סלוף | מופלטה | לחם שטוח | פיתה דרוזית | פיתה עיראקית | סאג' | לחם טאבון | פלטברד, it: tigelle | tigella | puccia | pane carasau | carasau | guttiau | torta al testo | crescia | pucce | panigacci, bg: лаваш | плоска питка, el: τηγανόψωμο, cs: rozpek | pizzeta | chlebová placka, fr: flaguette | fouée }
 
 pita:
   role: starch
@@ -361,7 +361,7 @@ sponge:
   usual: butter 16, milk 11, salt 0.4, pan spray 0.3
   occasional: soy lecithin
   english: sponge cake
-  names: { en: cake batter | vanilla sponge | genoise | chiffon | joconde | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж | спонж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈, hi: स्पंज, th: เนื้อเค้ก }
+  names: { en: cake batter | vanilla sponge | genoise | chiffon | yellow cake | white cake | sponge fingers, fr: génoise, it: pan di spagna, de: biskuit | rührteig, pl: biszkopt, ru: бисквит | коржи | корж | спонж, ja: スポンジ, uk: бісквіт | коржі, bg: пандишпан | блат | блатове, sv: sockerkaka | tårtbotten, cs: piškotový korpus | korpus, es: bizcochuelo | genovesa, pt: massa de bolo | massa branca | massa de baunilha, nl: biscuitdeeg | kapsel | cakebeslag | sponscake, tr: pandispanya, el: παντεσπάνι, he: טורט | ספוג וניל | עוגת ספוג | ג'נואז | ביסקווי, ar: كيك اسفنجي | جينواز, ko: 제누와즈, hi: स्पंज, th: เนื้อเค้ก }
 
 chocolate sponge:
   role: sweet
@@ -509,3 +509,18 @@ cheese sablé:
   defining: wheat flour 38, butter 30, cheese 28
   usual: egg yolk 4
   names: { en: parmesan sablé | cheddar sablé | comté sablé }
+
+joconde:
+  role: sweet
+  serving: 50
+  english: almond sponge
+  defining: almond flour 24, egg 42, sugar 24
+  usual: wheat flour 7, butter 5
+  names: { en: joconde sponge, fr: joconde | biscuit joconde }
+
+sesame semolina bread:
+  role: starch
+  serving: 70
+  defining: semolina 34, wheat flour 28, water 32, sesame 4
+  usual: olive oil 2, yeast 1, salt 1.2
+  names: { en: scali bread | scali | mafalda bread, it: mafalda siciliana | pane siciliano }

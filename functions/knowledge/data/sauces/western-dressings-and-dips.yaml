@@ -52,7 +52,7 @@ burger sauce:
   defining: mayonnaise 62
   usual: ketchup 18, pickle 12, mustard 5, sugar 3
   occasional: worcestershire sauce
-  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus | amerikaanse saus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack | molho billy, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус | соус биг тейсти, uk: соус бургер | бургерний | бургерний соус, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu, el: σως μπέργκερ, he: רוטב המבורגר }
+  names: { en: special sauce | fry sauce | mayochup | pink sauce | secret spread | burger spread | awesome sauce | campfire sauce | samurai sauce | algerian sauce, fr: sauce burger | sauce andalouse | sauce samouraï | sauce algérienne | samuraï | sauce biggy | biggy | sauce hannibal | sauce brazil | sauce brasil | sauce dallas | sauce deluxe | sauce mammouth | sauce cheesy | sauce giant | sauce bicky | sauce fish | sauce riche, de: burgersauce, nl: joppiesaus | samuraisaus | hamburgersaus | amerikaanse saus, sv: hamburgerdressing | dijonnaise | dijonnäs, es: salsa burger | salsa especial | salsa deluxe, pt: molho especial | molho billy jack | molho billy, pl: sos burgerowy, cs: burgerová omáčka, ru: соус бургер | бургерный соус | соус биг тейсти, uk: соус бургер | бургерний | бургерний соус, bg: бургер сос, ar: بيج تيستي | صوص تكساس | صوص البرجر | صلصة البرجر, tr: burger sos | hamburger sosu, el: σως μπέργκερ, he: רוטב המבורגר }
 
 marie rose sauce:
   role: sauce
@@ -298,6 +298,7 @@ pimento cheese:
   defining: cheddar 55, mayonnaise 22, bell pepper 10
   usual: cream cheese 13
   occasional: worcestershire sauce
+  names: { en: pimento dip }
 
 onion jam:
   role: topping

@@ -599,3 +599,11 @@ cheese savoury:
   serving: 80
   defining: cheddar 45
   usual: mayonnaise 22, onion 8, carrot 8
+
+bienville topping:
+  role: topping
+  serving: 60
+  english: shrimp and mushroom sauce
+  defining: shrimp 30, bechamel 42
+  usual: mushroom 12, parmesan 6, breadcrumbs 5, egg yolk 5
+  names: { en: bienville }

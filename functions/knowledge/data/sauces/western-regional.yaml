@@ -33,7 +33,7 @@ alabama white sauce:
   defining: mayonnaise 72, cider vinegar 18
   usual: horseradish 4, sugar 4, black pepper 1
   occasional: worcestershire sauce
-  names: { en: white bbq sauce | alabama sauce | bama sauce }
+  names: { en: white bbq sauce | alabama sauce | bama sauce | white barbecue sauce | white bbq }
 
 honey chipotle sauce:
   role: sauce
@@ -832,3 +832,11 @@ egg yolk cream:
   usual: coconut milk 15
   occasional: butter
   names: { pt: baba de moça | doce de ovos }
+
+sal prieta:
+  role: topping
+  serving: 12
+  english: ground peanut and corn seasoning
+  defining: peanut 50, cornmeal 42
+  usual: salt 3, annatto 1, cumin 1
+  names: { es: sal prieta | salprieta }

@@ -255,7 +255,7 @@ lobster sauce:
   serving: 70
   defining: shellfish stock 50
   usual: cream 35, butter 6, brandy 3, tomato paste 3, wheat flour 3
-  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco, ja: アメリケーヌ, pt: molho de lagosta }
+  names: { en: newburg sauce | sauce américaine | nantua | cardinal sauce | lobster cream | coraline | sauce cardinal | sauce diplomate, fr: sauce américaine | sauce armoricaine | sauce nantua | armoricaine | à l'armoricaine | à l'américaine | homardine | sauce homardine | sauce cardinal, de: hummersauce, nl: kreeftensaus, sv: hummersås | skaldjurssås | kräftsås | räksås | skaldjurssky, es: salsa americana | a la americana | salsa de marisco, ja: アメリケーヌ, pt: molho de lagosta }
 
 gorgonzola sauce:
   role: sauce
