@@ -1,5 +1,6 @@
 import { ALLERGENS } from '@platelight/domain/codes';
 import { isFood } from './catalog/catalog.js';
+import { alternatives } from './catalog/files.js';
 import { groupsOf } from './facts/other-allergens.js';
 import { SCRIPTS, TRADITIONAL, languageOf } from './languages.js';
 import { readingsOfCode } from './line/codes.js';
@@ -8,11 +9,12 @@ import { isDish, isDrink } from './catalog/kinship.js';
 import { toTraditional } from './text/han.js';
 
 /** What a dish is offered with, one price to each. */
-const FILLINGS =
-  'chicken beef pork lamb duck shrimp squid seafood fish tofu paneer vegetable'.split(' ');
+const FILLINGS = alternatives(
+  'chicken | chicken breast | beef | pork | lamb | duck | shrimp | squid | seafood | fish | tofu | paneer | vegetable',
+);
 
 /** Beside one of these, a claim may not hold of the dish as it is served. */
-const HEDGES = ['not', 'on request', 'hedge', 'add'];
+const HEDGES = ['not', 'on request', 'hedge', 'add', 'or'];
 
 const asAllergen = (name) =>
   ALLERGENS.includes(name) ? { code: name } : { code: 'other', term: name };

@@ -225,3 +225,13 @@ describe('a name that only hints at its dish', () => {
     it(`${line} is not fully understood`, () => assert.notEqual(factsOf(line).understood, 'full'));
   }
 });
+
+describe('a food that is left out', () => {
+  itFinds([
+    ['Pad thai, no peanuts', '-peanuts'],
+    ['ja: 親子丼 :: 卵抜きxq', '?egg'],
+    ['Waldorf salad :: no walnuts', '?treeNuts'],
+  ]);
+});
+
+describe('a title that names the protein', () => itFinds([['Prawns > Tandoori', 'shellfish']]));

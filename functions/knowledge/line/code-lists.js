@@ -22,6 +22,10 @@ const SHAPES = new RegExp(
   'giu',
 );
 
+/** Where codes meet words in one bracket: "(N, vegan)", "(spicy, D)". */
+const BESIDE_WORDS =
+  /, ?(?:(?=\p{L}{3})(?<=\((?:[A-Z]{1,2}, ?)+)|(?<=\([^()]{0,40}\p{L}{3}, ?)(?=[A-Z]{1,2}(?:, ?[A-Z]{1,2})*\)))/gu;
+
 /** Marks of origin and the like, which look like a list of codes. */
 const ABBREVIATION =
   /^(?:g\.g\.a|g\.u|z\.b|p\.p|d\.?o(?:\.?[pc])?(?:\.?g)?|a\.?o\.?[pc]|i\.g\.[pt])$/i;
@@ -82,7 +86,7 @@ function marksOf({ bracketed, labelled, raised, numbers, letters, together }, co
  * of its marks. Where that is undefined, the text stays.
  */
 export function replaceCodeLists(text, context, replace) {
-  return text.replace(SHAPES, (whole, ...rest) => {
+  return text.replace(BESIDE_WORDS, ') (').replace(SHAPES, (whole, ...rest) => {
     const [at, , shape] = rest.slice(-3);
     const lettered = shape.bracketed ?? shape.letters ?? shape.together ?? '';
     if (ABBREVIATION.test(lettered)) return shape.letters ? whole : ' ';

@@ -7,6 +7,7 @@ const isPrice = ({ number }) => number <= DEAREST_EXTRA;
 
 /** "Gluten-free base +2" and "vegan £1" are for sale, where a price after a name is the dish's. */
 function hasSurcharge(phrase, next) {
+  if (next?.after === 'plus' && next.terms[0]?.number && next.mentions.length === 0) return true;
   if (next?.link === 'and') return next.terms.every(isPrice);
   const isAside = phrase.field !== 'name' || phrase.bracketed;
   // Of a price with its currency, only a comma is left.
@@ -27,7 +28,7 @@ const isConditional = (phrase) =>
 const isSlashedChoice = ({ field, link, claims }, previous) =>
   link === 'slash' &&
   claims.some(({ stated }) => stated) &&
-  previous?.claims.length === 0 &&
+  previous?.claims.every(({ key, stated }) => stated && key === 'vegetarian') &&
   ((field === 'name' && previous.bracketed) || previous.mentions.length === 0);
 
 /** "Also with oat milk" and "great with oat milk" do not say how the drink comes. */
@@ -46,7 +47,8 @@ const isChoiceOfKinds = ({ choice, link, mentions }, previous) =>
 export function closeSentence(phrases, { isAsked } = {}) {
   const onRequest = isAsked || phrases.some((phrase) => says(phrase, 'on request'));
   const lastTrace = phrases.findLastIndex((phrase) => says(phrase, 'may be contained'));
-  let doubt;
+  // The bracket of "Add chicken (DF)" speaks of the chicken.
+  let doubt = phrases[0]?.governor === 'add' && phrases[0].claims.length > 0 ? 'add' : undefined;
   phrases.forEach((phrase, i) => {
     if (phrase.link === 'may contain' || phrase.link === 'add') doubt = phrase.link;
     else if (['contains', 'served with'].includes(phrase.link)) doubt = undefined;

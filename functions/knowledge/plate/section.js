@@ -30,7 +30,7 @@ export function createSectionLender({ inPassing, partsOfRule, servingOf, holds, 
     const main = parts.find(({ food, origin }) => origin === 'recipe' && food === mainOf(dish));
     if (!main) return undefined;
     const { text, lang } = subject.term;
-    const { key } = main.food;
+    const [key] = main.food.key.split(' ');
     const leftOff = lang === 'en' && dish.key.includes(key);
     return !text.includes(key) && (main.standing < DEFINING || leftOff) ? main : undefined;
   }

@@ -1,11 +1,16 @@
 /** Gathers pieces into entries, one for each dish, by the roles that they were given. */
-import { isCloseUnder, isPriced } from './neighbours.js';
+import { heightOf } from './geometry.js';
+import { inPricedLine, isCloseUnder, isPriced } from './neighbours.js';
 import { lengthOf } from './scripts.js';
 import { namesFood } from './survey.js';
-import { ADD_ON, NOTE_START } from './words.js';
+import { ADD_ON, NOTE_START, WORDS, anyOf } from './words.js';
 
 /** Of a dish's two names, the second leads when its type is this much larger. */
 const LARGER = Math.log(1.2);
+
+/** A line this many of its heights under a dish is no more of it. */
+const APART = 2;
+const OF_SECTION = new RegExp(`${anyOf(WORDS.comesWith)}|^[^:,]{3,20}:.+,.+,`, 'iu');
 
 export const inField = (pieces, field) => pieces.filter((piece) => piece.field === field);
 export const asField = (pieces, field) => pieces.map((piece) => ({ ...piece, field }));
@@ -47,6 +52,16 @@ function overLine(piece) {
   return !above || further?.top > above.bottom ? further : above;
 }
 
+/** "Mains come with bread" and "Dressings: ranch, Caesar", set well apart from the dish over them. */
+function isAboutSection(piece) {
+  const { row, above, role, top } = piece;
+  const isApart =
+    top - above?.bottom > APART * heightOf(piece) && !['name', 'heading'].includes(role.field);
+  const mayDescribe =
+    above?.field === 'name' && role.field === 'description' && piece.below?.role.field === 'name';
+  return isApart && !mayDescribe && !inPricedLine(piece) && OF_SECTION.test(row.text);
+}
+
 /** Settles a piece's `field`, and returns the entry that it starts or joins. */
 function place(piece) {
   const { above, before, role } = piece;
@@ -57,6 +72,7 @@ function place(piece) {
     piece.field = field;
   };
 
+  if (!inLine && isAboutSection(piece)) return leave('note');
   if (role.parent) {
     const parent = (role.parent === 'before' && before) || overLine(piece);
     if (parent?.entry) return joinEntry(parent.entry, piece, role.field);

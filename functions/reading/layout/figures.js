@@ -67,7 +67,7 @@ export function kindsAmong(texts) {
   return kindsOf({
     ...PATTERNS,
     price: [...prices, price],
-    marks: [marks, ...ownListsAmong(numbered)],
+    marks: [marks, ...ownListsAmong(texts)],
   });
 }
 

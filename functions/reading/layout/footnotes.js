@@ -4,15 +4,20 @@ import { meaningOf } from './meanings.js';
 import { inPricedLine, isCloseUnder, opensLine } from './neighbours.js';
 import { ADD_ON, WORDS, anyOf, wordIn } from './words.js';
 
-const SIGN = String.raw`\*+|[†‡^※]|[+#](?! ?[\d\p{Sc}])`;
-const OPENING = new RegExp(`^(?:.*${anyOf(MARKS.legend.marked)}[^*†‡^※+#]*|\\(?)(?=${SIGN})`, 'iu');
-const EXPLAINS = wordIn(
-  `${MARKS.legend.contains} | ${WORDS.mayContain} | contain | made with | 含 | =`,
+const SIGNS = '†‡^※♦◆▲★●°';
+const SIGN = String.raw`\*+|[${SIGNS}]|[+#](?! ?[\d\p{Sc}])`;
+const OPENING = new RegExp(
+  `^(?:\\(?|.*?[|•] |.*${anyOf(MARKS.legend.marked)}[^*+#${SIGNS}]*)(?=${SIGN})`,
+  'iu',
 );
-const NOTE = new RegExp(`(${SIGN})([^*†‡^※]+)`, 'gu');
+const NOTE = new RegExp(`(${SIGN})([^*|${SIGNS}]+)`, 'gu');
+const EXPLAINS = wordIn(`${MARKS.legend.contains} | ${WORDS.mayContain} | made with | =`);
 
 /** A plus between two words is no sign, and an asterisk is often read as a quotation mark. */
-const BORNE = /\*+|[†‡^※]|[+#](?= ?$| \P{L}+$)|(?<=^[^"]*\p{L})"(?=[^"]*$)/gu;
+const BORNE = new RegExp(
+  String.raw`\*+|(?<!\d|\b[nN])[${SIGNS}](?<!※(?=\p{L}))|[+#](?= ?$| \P{L}+$)|(?<=^[^"]*\p{L})"(?=[^"]*$)`,
+  'gu',
+);
 
 /** The signs that a line of a dish bears. */
 export const signsIn = ({ text }) => text.match(BORNE)?.map((sign) => sign.replace('"', '*')) ?? [];
@@ -33,7 +38,7 @@ const onlyExplains = ({ piece, notes }) =>
   standsAtFoot(piece) &&
   (EXPLAINS.test(piece.row.text) || notes.every(({ meaning }) => meaning.allergens.length === 0));
 
-/** Returns the `notes`, as `{sign, meaning, isBorne}`, and the `rows` that belong to no dish. */
+/** Returns the `notes` whose sign some line bears, as `{sign, meaning}`, and the `rows` of no dish. */
 export function readFootnotes(pieces, vocabulary) {
   const lines = pieces.filter(opensLine);
   const footnotes = lines
@@ -41,29 +46,22 @@ export function readFootnotes(pieces, vocabulary) {
     .map((piece) => ({ piece, notes: notesIn(piece.row, vocabulary) }))
     .filter(({ notes }) => notes.length > 0);
   const borne = lines
-    .filter((line) => !footnotes.some(({ piece }) => piece === line))
+    .filter((line) => line.role.field !== 'other' && !footnotes.some(({ piece }) => piece === line))
     .flatMap(({ row }) => signsIn(row))
     .join('');
   const isBorne = ({ sign }) => borne.includes(sign[0]);
   const apart = footnotes.filter((one) => onlyExplains(one) && one.notes.every(isBorne));
   return {
-    notes: footnotes.flatMap((footnote) =>
-      footnote.notes
-        .filter((note) => isBorne(note) || onlyExplains(footnote))
-        .map((note) => ({ ...note, isBorne: isBorne(note) })),
-    ),
-    rows: new Set(apart.map(({ piece }) => piece.row)),
+    notes: footnotes.flatMap(({ notes }) => notes).filter(isBorne),
+    rows: apart.map(({ piece }) => piece.row),
   };
 }
 
-/**
- * What the footnotes print of a dish. One star may be two that were misread, and a sign that no
- * dish bears was too small to read, so either leaves a "may contain".
- */
+/** What the footnotes print of a dish. One star may be two that were misread, and leaves a doubt. */
 export function footnotedAllergens(pieces, notes) {
   const signs = pieces.flatMap(({ row }) => signsIn(row));
   return notes
-    .filter(({ sign, isBorne }) => !isBorne || signs.some((own) => own[0] === sign[0]))
+    .filter(({ sign }) => signs.some((own) => own[0] === sign[0]))
     .flatMap(({ sign, meaning }) =>
       meaning.allergens.map((allergen) => ({
         ...allergen,

@@ -10,8 +10,6 @@ import { assignRoles } from './roles.js';
 import { placeInSections } from './sections.js';
 import { surveyPage } from './survey.js';
 
-const without = (rows, pieces) => pieces.filter(({ row }) => !rows.has(row));
-
 /**
  * Finds the dishes among a page's text lines; docs/layout.md explains how.
  * Returns `{items, sourceLang, iconCaptions, cause}`, where `cause` says why there are no items.
@@ -22,9 +20,8 @@ export function findItems(page, options) {
   const all = surveyPage(page, vocabulary);
   assignRoles(all, vocabulary);
   const legend = readLegend(all, vocabulary, page);
-  const unkeyed = without(legend.rows, all);
-  const { notes: footnotes, rows } = readFootnotes(unkeyed, vocabulary);
-  const pieces = without(rows, unkeyed);
+  const { notes: footnotes, rows } = readFootnotes(all, vocabulary);
+  const pieces = all.filter(({ row }) => !legend.rows.has(row) && !rows.includes(row));
   const menu = placeInSections(gatherEntries(pieces), pieces);
   const sourceLang = languageOf(pieces.filter(({ field }) => field !== 'otherName'));
 

@@ -26,7 +26,7 @@ function tidy(text) {
 export function textOf(pieces, field, { marks, vocabulary }) {
   const own = inField(pieces, field);
   const prices = pieces.flatMap(({ figures }) => figures).filter(isPrice);
-  const hasSurcharges = field === 'note' || (field === 'description' && prices.length > 1);
+  const hasSurcharges = field === 'note' || prices.length > 1;
   const lines = [];
   own.forEach((piece, i) => {
     const { row } = piece;
@@ -37,6 +37,7 @@ export function textOf(pieces, field, { marks, vocabulary }) {
     const isSurcharge = (figure) =>
       isPrice(figure) &&
       hasSurcharges &&
+      (field !== 'name' || /[(+][^)]*$/.test(row.text.slice(0, figure.start))) &&
       vocabulary.assess(row.text.slice(piece.start, figure.start)).claim;
     const isWord = (figure) =>
       figure.row === row &&

@@ -1,7 +1,7 @@
 /** Reads a menu's key to its marks: "A = Gluten", "1 lepek, 3 vejce", "Vegan (VG)". */
 import { CLAIM_OF, LETTER, MARKS, NUMBER, TITLE, marksIn } from './mark-shapes.js';
 import { heightOf, overlap } from './geometry.js';
-import { FREE, meaningOf } from './meanings.js';
+import { CONTAINS, FREE, meaningOf } from './meanings.js';
 import { inLikeType, isPrice } from './neighbours.js';
 import { regionOf } from './region.js';
 import { SQUARES } from './scripts.js';
@@ -12,13 +12,16 @@ const { raw } = String;
 const LONGEST_NAME = 40;
 /** How many caption heights lie between the first and last captions of a key to icons. */
 const KEY_HEIGHT = 10;
-const MARK = raw`(?<![\p{L}\p{M}\d'’])(?:${LETTER}|${NUMBER})(?![\p{Ll}\p{Lu}\p{M}\d'’]|[.,]\d)`;
+const MARK = raw`(?<![\p{L}\p{M}\d'’])(?:${LETTER}|[23]\d|${NUMBER})(?![\p{Ll}\p{Lu}\p{M}\d'’]|[.,]\d)`;
 /** Splits a line into words, mark, words, mark and so on. */
 const AT_MARKS = new RegExp(raw`([(\[]?${MARK}[)\]]?(?: ?[=:])?)`, 'u');
 
+/** A sentence ends, or the entry of a mark that we do not know begins. */
+const END_OF_ENTRY =
+  /(?<=\p{L}{3})(?:\. | ?[|·•*]| \(\p{Lu}{2,4}\)|(?<=\p{Ll}) \p{Lu}{2,4} ?[=:–-])/u;
+
 const SEVERAL_WORDS = new RegExp(raw`\p{L} (?:[-–—:] )?\p{L}|[${SQUARES}]{4}`, 'u');
 
-const CONTAINS = wordIn(MARKS.legend.contains);
 const MARKED = wordIn(MARKS.legend.marked);
 const GROUP = wordIn(MARKS.legend.groups);
 
@@ -27,19 +30,32 @@ const explainsClaim = ({ claims, allergens, mayContain }, mark) =>
   claims.length > 0 ||
   (mayContain && allergens.every(({ code }) => code === MARKS.claims[CLAIM_OF.get(mark)].without));
 
+/** "Egg (A), milk (B)" and "Gluten-1, eggs-3". */
+function haveMarksLast(parts, { allergensNamed }) {
+  const endsInMark = !/\p{L}/u.test(parts.at(-1));
+  const isBracketed = /^[([]/.test(parts.at(-2) ?? '');
+  if (endsInMark && isBracketed) return /\p{L}/u.test(parts[0]);
+  return (
+    (endsInMark || isBracketed) &&
+    parts.length > 5 &&
+    allergensNamed(parts[0].split(':').at(-1)).length > 0
+  );
+}
+
 function entriesIn(text, vocabulary) {
   const parts = text.replace(/[①-⑲]/g, ' $& ').normalize('NFKC').split(AT_MARKS);
-  const marksComeLast =
-    !/\p{L}/u.test(parts.at(-1)) && /^[([]/.test(parts.at(-2) ?? '') && /\p{L}/u.test(parts[0]);
+  const marksComeLast = haveMarksLast(parts, vocabulary);
   return parts.flatMap((part, i) => {
     if (i % 2 === 0) return [];
     const [lead, contents] = parts[i + 1].split(CONTAINS);
-    const isSpeltOut = lead.trim() === '' && contents !== undefined;
+    const isSpeltOut = !/\p{L}/u.test(lead) && contents !== undefined;
     // A small letter on its own is a word in many languages.
     if (/^[a-z]$/.test(part) && !isSpeltOut) return [];
+    // "V+" is another mark than V.
+    if (/^[+*^]/.test(lead)) return [];
     const words = marksComeLast
       ? parts[i - 1].split(':').at(-1)
-      : (isSpeltOut ? contents : parts[i + 1]).split(/(?<=\p{L}{3})\. /u)[0];
+      : (isSpeltOut ? contents : parts[i + 1]).split(END_OF_ENTRY)[0];
     const meaning = meaningOf(words, vocabulary);
     const [mark] = marksIn(part);
     // "1. Egg fried rice" is a numbered dish.

@@ -1,7 +1,8 @@
 /** Turns the marks beside a dish into allergens and claims. */
-import { CLAIM_OF, MARKS, TITLE, marksIn } from './mark-shapes.js';
-import { lineOf } from './neighbours.js';
+import { CLAIM_OF, LABEL, MARKS, marksIn } from './mark-shapes.js';
+import { isPrice, lineOf } from './neighbours.js';
 import { letterCount } from './scripts.js';
+import { ADD_ON } from './words.js';
 
 /** No scheme that runs through the alphabet goes further. */
 const LAST_LETTER = 'R';
@@ -16,7 +17,9 @@ const MANY_SMUDGES = 5;
 const isNumber = (mark) => /\d/.test(mark);
 const isClaim = (mark) => CLAIM_OF.has(mark) || MARKS.idleMarks.includes(mark);
 /** "GF*" points to a footnote, which usually says "on request". */
-const isStarred = ({ row, start, end }) => row.text.slice(start, end + 1).includes('*');
+const isStarred = ({ row, start, end }) =>
+  /[*^†]|\+(?! ?\w)/.test(row.text.slice(Math.max(0, start - 1), end + 1));
+const isOfAddOn = ({ row }) => row.text.startsWith('+') || ADD_ON.test(row.text);
 const isUnsure = ({ words }) => words.some((word) => word.unsure);
 const rising = (marks) =>
   marks.every((mark, i) => i === 0 || marks[i - 1].padStart(2) <= mark.padStart(2));
@@ -24,13 +27,17 @@ const rising = (marks) =>
 /** "(A, C)" and "1,3,7" can only be marks; "(6)", "7,10" and "B.L.T." may well not be. */
 function isUnmistakable({ text }) {
   const marks = marksIn(text);
-  if (TITLE.test(text) || /[:①-⑲¹²³⁴-⁹]/.test(text)) return true;
+  if (LABEL.test(text) || /[:①-⑲¹²³⁴-⁹]/.test(text)) return true;
   if (/^[([]/.test(text))
     return marks.length > 1
       ? !/\d ?[/+–-] ?\d+\)/.test(text) || marks.length > 2
       : !/^(\d+|[SML])$/.test(marks[0]);
   if (marks.every(isNumber))
-    return text.includes(', ') || (marks.length > 2 && (/[.,]/.test(text) || marks[0] === '1'));
+    return (
+      text.includes(', ') ||
+      (marks.length > 2 &&
+        (/[.,]/.test(text) || marks[0] === '1' || (!text.includes('/') && rising(marks))))
+    );
   return (
     marks.every(isClaim) ||
     (marks.length > 1 &&
@@ -44,13 +51,22 @@ function hedgedClaims(piece) {
   return piece.figures.filter(
     ({ kind, text, row, end }) =>
       kind === 'marks' &&
+      !isOfAddOn({ row }) &&
       marksIn(text).every((mark) => CLAIM_OF.has(mark)) &&
       (isHedged || SURCHARGE.test(row.text.slice(end))),
   );
 }
 
+/** A number right after the words, where the price stands apart from them. */
+const numberBeforePrice = ({ row, figures }) =>
+  figures.some((figure) => figure.row !== row && isPrice(figure))
+    ? figures.filter((figure) => figure.row === row)
+    : [];
+
 /** Whether a figure is a list of marks rather than a price, a quantity or a part of the name. */
-function markTest(figures, legend, lang) {
+function markTest(onPage, legend, lang) {
+  const figures = onPage.flatMap((piece) => piece.figures);
+  const beforePrices = new Set(onPage.flatMap(numberBeforePrice));
   const sure = figures.filter((figure) => figure.kind === 'marks' && isUnmistakable(figure));
   const used = [...legend.keys(), ...sure.flatMap(({ text }) => marksIn(text))];
   const usesNumbers = used.some(isNumber);
@@ -60,7 +76,10 @@ function markTest(figures, legend, lang) {
   const barePrices = small > (countOf('price') + countOf('number')) / 2;
   return (figure) => {
     const { kind, text } = figure;
-    if (kind === 'number') return usesNumbers && !barePrices && /^1?\d([.,][1-9])?$/.test(text);
+    if (kind === 'number')
+      return (
+        usesNumbers && (!barePrices || beforePrices.has(figure)) && /^1?\d([.,][1-9])?$/.test(text)
+      );
     if (kind !== 'marks') return false;
     if (isUnmistakable(figure)) return true;
     // Letters with a stop after each spell something.
@@ -99,7 +118,7 @@ function codeLanguages(lists, legend, lang, coded) {
  */
 export function markReader(onPage, { meanings: legend, hasIcons }, lang, vocabulary) {
   const figures = onPage.flatMap((piece) => piece.figures);
-  const hasShapeOfMark = markTest(figures, legend, lang);
+  const hasShapeOfMark = markTest(onPage, legend, lang);
   const inWording = new Set(onPage.flatMap(hedgedClaims));
   const isMark = (figure) => hasShapeOfMark(figure) && !inWording.has(figure);
   const coded = (mark, language) => vocabulary.allergensCoded(mark, language);
@@ -159,7 +178,9 @@ export function markReader(onPage, { meanings: legend, hasIcons }, lang, vocabul
       );
       return [...distinct.values()].map((allergen) => ({ ...allergen, mark, mayContain }));
     });
-    const claimed = marksOf(lists.filter((list) => !isStarred(list) && !isUnsure(list)));
+    const claimed = marksOf(
+      lists.filter((list) => !isStarred(list) && !isOfAddOn(list) && !isUnsure(list)),
+    );
     return {
       printed,
       claims: [...new Set(claimed.flatMap((mark) => meaningOf(mark).claims))],

@@ -28,9 +28,9 @@ onRequest: { GFO: gluten, GFA: gluten, DFO: dairy, DFA: dairy }
 
 # Words of a legend.
 legend:
-  contains: contains | enthält | contient | contiene | contém
+  contains: contains | contain | enthält | enthalten | contient | contiene | contém | bevat | innehåller | zawiera | obsahuje | 含
   # Before the sign, in "Dishes marked * contain nuts".
-  marked: marked | denoted | gerichte mit | speisen mit | marqués | marcados | contrassegnati | assinalados | gemarkeerd | oznaczone | označené
+  marked: marked | dishes with | items with | denoted | gerichte mit | speisen mit | marqués | marcados | contrassegnati | assinalados | gemarkeerd | oznaczone | 带 | 帶 | 标有 | 標有 | המסומנות | označené
 
   # Allergens that a key lists, and that nobody orders as a topping.
   groups: >-
@@ -40,7 +40,7 @@ legend:
   title: >-
     allergens | allergen | allergene | allergènes | allergeni | alérgenos | alergénios | alergeny | allergenen | alerjenler |
     аллергены | αλλεργιογόνα | 알레르기
-  free: free | without | no | ohne | sans | sin | sem | senza | bez | без | χωρίς
+  free: free | without | no | ohne | sans | sin | sem | senza | bez | без | χωρίς | zonder | utan | ללא | بدون | خالي
   freeEndings: frei | freie | vrij | fri | free | siz | suz
 
   onRequest: >-
@@ -57,11 +57,12 @@ smallPrint:
   # A sentence with one of these tells what the whole kitchen works with.
   kitchen: >-
     kitchen | kitchens | our bakery | facility | premises | allergy | allergies | allergic | handle | handles | handled |
-    we fry | fry in | we cook | fryer | fryers | is cooked in | are cooked in | is fried in | are fried in | dishes contain |
+    we use | our food | environment | contact with | we fry | fry in | we cook | fryer | fryers | is cooked in | are cooked in | is fried in | are fried in | dishes contain |
     items contain | sauces contain | küche | frittieren | frittiert | fritteuse | verarbeitet | verarbeiten | notre cuisine |
     nos cuisines | fritures | friteuse | atelier | allergie | cocina | freímos | cocinamos | freidora | manipula | manipulan |
     alergia | cucina | friggiamo | fritti in | laboratorio | cozinha | fritamos | keuken | frituren | gefrituurd | kök | friterar |
     kuchni | smażymy | kuchyni | smažíme | кухне | кухні | кухня | жарим | κουζίνα | mutfağımızda | مطبخنا | מטבח | במטבח | ครัว |
-    nhà bếp | dapur | 本店 | 本餐厅 | 本餐廳 | 厨房 | 廚房 | 过敏 | 過敏 | 当店 | アレルギー | 주방 | 조리시설 | 알레르기
+    nhà bếp | dapur | 本店 | 本餐厅 | 本餐廳 | 厨房 | 廚房 | 过敏 | 過敏 | 部分菜品 | 設備 | 设备 | 使用しています | 같은 시설 | 一部の料理 | 전 메뉴 | ผู้แพ้ | dị ứng | alergi | 当店 | アレルギー | 주방 | 조리시설 | 알레르기
+  noGuarantee: cannot guarantee | can't guarantee | not guarantee | unable to guarantee | no guarantee
   not: >-
     not | cannot | can't | don't | never | nicht | kein | keine | pas | non | não | niet | geen | inte | nie | не | 不 | ません | 않습니다

@@ -2,6 +2,7 @@
 import { MARKS } from './mark-shapes.js';
 import { MAY_CONTAIN, anyOf, wordIn } from './words.js';
 
+export const CONTAINS = wordIn(MARKS.legend.contains);
 const ON_REQUEST = wordIn(MARKS.legend.onRequest);
 const IDLE = wordIn(MARKS.legend.idle);
 export const FREE = new RegExp(
@@ -28,11 +29,14 @@ export function meaningOf(words, vocabulary) {
 
   const named = vocabulary.allergensNamed(words.replace(FREE, ' '));
   const denied = FREE.test(words) ? named : [];
-  const isHedged = denied.length + claimed.length > 0 && vocabulary.assess(words).hedged;
+  if (named.length + claimed.length === 0) return ON_REQUEST.test(words) ? NOTHING : undefined;
   // A dish that can be had without an allergen has it unless one asks.
-  if (isHedged || ON_REQUEST.test(words)) return { ...NOTHING, allergens: named, mayContain: true };
+  if (ON_REQUEST.test(words) || vocabulary.assess(words).hedged)
+    return { ...NOTHING, allergens: named, mayContain: true };
   const { claim } =
-    claimed[0] ?? CLAIMS.find(({ without }) => denied.some(({ code }) => code === without)) ?? {};
+    claimed.at(-1) ??
+    CLAIMS.find(({ without }) => denied.some(({ code }) => code === without)) ??
+    {};
   if (claim) return { ...NOTHING, claims: [claim] };
   return denied.length > 0 ? NOTHING : undefined;
 }

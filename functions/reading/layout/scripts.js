@@ -52,6 +52,7 @@ const LOOK_ALIKES = [
     (amount) => amount.replace(/[oοо]/giu, '0').replace(/[IІ]/gu, '1'),
   ],
   [/^\(?(?:\p{Lu}[,)])+\p{Lu}?$/u, (marks) => marks.normalize('NFD').replace(/\p{M}/gu, '')],
+  [/(GF|DF|VG|VE)(?:[/-]([OA])\b|\(([OA])\))/, '$1$2$3'],
   [/^口(?![水味蘑感口])/, '□'],
   [/(?<=□.+)口(?![水味蘑感口])(?=..)/g, '□'],
   [/^ノ$/, '/'],

@@ -1,7 +1,9 @@
 /** Finds the heading that each entry stands under, and puts the entries in menu order. */
 import { least } from '../numbers.js';
+import { inField } from './entries.js';
 import { around, heightOf, middleOf, nearby, overlap } from './geometry.js';
 import { inSameType } from './neighbours.js';
+import { NOTE_START } from './words.js';
 
 /** How far a heading may be from the first dish of a column, in heights of that dish's name. */
 const REACH = { up: 32, left: 50, right: 50 };
@@ -73,6 +75,24 @@ function carryOver(entries, pieces) {
   });
 }
 
+/** "All mains come with bread" speaks of the mains, wherever it stands. */
+function shareNotes(sections) {
+  const isNamedIn =
+    ({ text }) =>
+    (section) => {
+      const [{ field, text: title }] = section.pieces;
+      const subject = text.toLowerCase().split(' ').slice(1, 4);
+      return field === 'heading' && subject.includes(title.toLowerCase());
+    };
+  for (const section of sections) {
+    const notes = inField(section.pieces, 'note');
+    notes.forEach(({ row }, i) => {
+      const named = NOTE_START.test(row.text) && sections.find(isNamedIn(row));
+      if (named) named.pieces = [...new Set([...named.pieces, ...notes.slice(i)])];
+    });
+  }
+}
+
 /**
  * Sets each entry's `section`, whose `pieces` are its heading and notes. Returns the `entries` in
  * menu order, and the `empty` sections.
@@ -97,6 +117,9 @@ export function placeInSections(entries, pieces) {
     if (entry?.first === piece) entry.column = columns.get(above) ?? piece;
     columns.set(piece, entry ? entry.column : columns.get(above));
   }
+  shareNotes(
+    [...new Set(entries.map(({ section }) => section))].filter(({ pieces: [first] }) => first),
+  );
   const ordered = entries.toSorted((a, b) => a.column.left - b.column.left);
   carryOver(ordered, pieces);
   // The columns of one section stay together, wherever their lines begin.

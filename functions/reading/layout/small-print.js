@@ -1,10 +1,11 @@
 /** Reads what a menu's small print says of every dish. */
 import { MARKS } from './mark-shapes.js';
-import { FREE } from './meanings.js';
+import { CONTAINS, FREE } from './meanings.js';
 import { inPricedLine, isCloseUnder, opensLine } from './neighbours.js';
 import { MAY_CONTAIN, wordIn } from './words.js';
 
 const OF_THE_KITCHEN = wordIn(MARKS.smallPrint.kitchen);
+const GUARANTEE = wordIn(MARKS.smallPrint.noGuarantee);
 const NOT = wordIn(MARKS.smallPrint.not);
 
 const continues = (piece) => !piece.above?.row.text.endsWith('.') && isCloseUnder(piece);
@@ -21,25 +22,41 @@ export function pageWarning(pieces, vocabulary) {
     if (goesOn || MAY_CONTAIN.test(`${row.text} ${below?.text.split(' ')[0]}`)) rows.add(row);
   }
   const text = [...rows].map((row) => row.text).join(' ');
-  return vocabulary.allergensNamed(text).length > 0 ? text : '';
+  // "Fish may contain bones" warns of no fish.
+  const warned = text.replace(/[^.]*(may contain[^.]*)(?:\.(?!.*may contain).*)?/gi, '$1');
+  return vocabulary.allergensNamed(warned).length > 0 ? text : '';
 }
 
-/** The sentences outside the dishes, and those that hang loosely under the last one. */
-function sentencesOf(pieces) {
-  const isApart = (piece) =>
-    !piece.entry || (!inPricedLine(piece) && !piece.below?.entry && !isCloseUnder(piece));
-  return pieces
-    .filter((piece) => opensLine(piece) && isApart(piece))
+const sentencesOf = (pieces) =>
+  pieces
     .map((piece) => (continues(piece) ? ' ' : '\n') + piece.row.text)
     .join('')
     .split(/[.。!;\n]/);
-}
 
-/** The allergens of "We fry in peanut oil" and "Ours is not a nut-free kitchen". */
+/** Outside the dishes, or loosely under the last one. */
+const isApart = (piece) =>
+  !piece.entry || (!inPricedLine(piece) && !piece.below?.entry && !isCloseUnder(piece));
+
+/** "Nut-free" and "not in peanut oil" deny, where "not nut-free" and "cannot guarantee" do not. */
+const undenied = (sentence) =>
+  GUARANTEE.test(sentence)
+    ? [sentence]
+    : sentence
+        .split(/[,，、]| and (?=no |we )/)
+        .filter((part) => FREE.test(part) === NOT.test(part));
+
+/**
+ * The allergens of "We fry in peanut oil". A "contains nuts" at the foot of a page counts too,
+ * since it explains some sign or icon that may not have been read.
+ */
 export function allergensInKitchen(pieces, vocabulary) {
-  const named = sentencesOf(pieces)
-    .filter((sentence) => OF_THE_KITCHEN.test(sentence))
-    .filter((sentence) => FREE.test(sentence) === NOT.test(sentence))
-    .flatMap((sentence) => vocabulary.allergensNamed(sentence.replace(OF_THE_KITCHEN, ' ')));
+  const lines = pieces.filter((piece) => opensLine(piece) && isApart(piece));
+  const statements = sentencesOf(lines)
+    .filter((sentence) => OF_THE_KITCHEN.test(sentence) || GUARANTEE.test(sentence))
+    .map((sentence) => sentence.replace(OF_THE_KITCHEN, ' '));
+  const keys = sentencesOf(lines.filter(({ below }) => !below?.entry))
+    .filter((sentence) => !NOT.test(sentence))
+    .flatMap((sentence) => sentence.split(CONTAINS).slice(1));
+  const named = [...statements, ...keys].flatMap(undenied).flatMap(vocabulary.allergensNamed);
   return [...new Set(named.map(({ code, term }) => term ?? code))];
 }

@@ -2,7 +2,7 @@
 import { VARIANT, WORDS, anyOf, wordIn } from './words.js';
 
 const AS_ABOVE = wordIn(WORDS.asAbove);
-const OPENS_AS_VARIANT = new RegExp(`^${anyOf(WORDS.or)} | ["〃](?: ["〃])+$`, 'iu');
+const OPENS_AS_VARIANT = new RegExp(`^〃|^${anyOf(WORDS.variantStarts)} | ["〃](?: ["〃])+$`, 'iu');
 
 /** One plain meat may be a dish, under another whose price was not read. */
 const FEWEST_FILLINGS = 2;
@@ -16,7 +16,7 @@ function fillingsUnder(base, next, { assess }) {
   const isBare = ({ name, description, priced, section }, i) => {
     if (!priced || description || section !== base.section) return false;
     const { dishes, foods, filling } = assess(name);
-    return i < FEWEST_FILLINGS ? filling : dishes === 0 && foods <= 1;
+    return filling || (i >= FEWEST_FILLINGS && dishes === 0 && foods <= 1);
   };
   const end = next.findIndex((item, i) => !isBare(item, i));
   const run = end < 0 ? next : next.slice(0, end);
@@ -26,7 +26,7 @@ function fillingsUnder(base, next, { assess }) {
 const asVariantOf = (base, item) => ({
   ...item,
   description: [base.name, base.description, item.description].filter(Boolean).join(', '),
-  printed: item.printed.length > 0 ? item.printed : base.printed,
+  printed: [...base.printed, ...item.printed],
   unreadMarks: item.unreadMarks || base.unreadMarks,
   partial: item.partial || base.partial,
 });

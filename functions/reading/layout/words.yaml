@@ -40,9 +40,9 @@ sizes: >-
 choiceStarts: choose | choice of | your choice | pick | select your | serves | step | wahlweise | au choix | elige | a elegir | escolha | 任选 | 任選 | 可选 | 可選
 choiceEnds: options | choices | level | 选择 | 選擇
 
-# No name ends in one of these. A name that starts with `with` or `or` varies the dish over it.
-with: with | mit | avec | con | z | с | με | עם | مع
-or: or | oder | ou | или
+# No name ends in one of these. A name that starts with a word of the first two lists varies the dish over it.
+with: with | w/ | mit | met | med | avec | con | com | z | с | με | עם | مع
+variantStarts: or | oder | ou | или | s | se | ze
 and: and | or | & | und | oder | и | или
 
 # A line with one of these varies the dish over it too.
@@ -67,7 +67,11 @@ addOnHeadings: >-
 # Small print that starts with one of these and names a food speaks of a whole section.
 noteStarts: >-
   all | every | each | above | the above | served | alle | zu allen | tous | toutes | todos | todas | tutti | tutte | wszystkie | tüm |
+  nos | onze | alla | unsere | zu unseren | dazu reichen | ke všem | acompanham | המנות | ランチには |
   semua | все | ко всем | όλα | جميع | כל | सभी | ทุก | 以上 | 所有 | 定食は | セットは | 全て | すべて | 全品 | 모든
+
+# So does a line apart from the dishes that has one of these.
+comesWith: come with | comes with | served with | include | includes | au choix | wahlweise | a elegir | a scelta | keuze uit | 均附 | 皆附 | 付き | 付きます | 跟餐 | جميع | 기본 제공
 
 # A name ends before one of these.
 served: >-
@@ -76,8 +80,11 @@ served: >-
   подаётся | подается | подаются | σερβίρεται | συνοδεύεται | يقدم | تقدم | מוגש | מוגשת | เสิร์ฟ
 
 mayContain: >-
-  may contain | traces | trace | spuren | peut contenir | peuvent contenir | trazas | puede contener |
-  pueden contener | tracce | vestígios | pode conter | stopy | śladowe | следы | 可能含
+  may contain | might contain | traces | trace | spuren | peut contenir | peuvent contenir | trazas | puede contener |
+  pueden contener | tracce | vestígios | pode conter | stopy | śladowe | следы | 可能含 | sporen | spår | kan innehålla |
+  může obsahovat | mohou obsahovat | stopové | podem conter | traços | possono contenere | può contenere | mogą zawierać |
+  могут содержать | ίχνη | içerebilir | قد تحتوي | قد يحتوي | עלול להכיל | עלולות להכיל | עלולים להכיל | อาจมี | có thể chứa |
+  mungkin mengandung | mungkin mengandungi | 混入 | 含まれる可能性 | 含む場合 | 혼입 | 포함될 수
 
 # Lines of a till receipt. Words of one group count once.
 receipt:

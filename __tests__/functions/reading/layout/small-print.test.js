@@ -41,7 +41,7 @@ describe('a footnote', () => {
     ['*', 'Dishes marked * contain peanuts', 'hp - - -'],
     ['*', '* enthält Erdnüsse', 'hp - - -'],
     ['*', '* may contain peanuts', 'lp - - -'],
-    ['', '* contains peanuts', 'lp lp lp hp'],
+    ['', '* contains peanuts', 'lk lk lk hp'],
     ['*', '* best seller', '- - - -'],
   ]) {
     it(`"${foot}", with "${sign}" on the first dish: ${expected}`, () =>
