@@ -121,7 +121,8 @@ function captionsIn(pieces, vocabulary) {
     .filter(({ meaning }) => meaning?.allergens.length > 0);
   // Words that recur are the allergens of one dish after another.
   const recur = new Set(key.map(({ text }) => text)).size < 0.8 * key.length;
-  return kindsIn(key) >= 6 && !recur ? key : [];
+  const headsTable = key.every(({ top }) => Math.abs(top - anchor.top) < heightOf(anchor));
+  return kindsIn(key) >= (headsTable ? 4 : 6) && !recur ? key : [];
 }
 
 /**

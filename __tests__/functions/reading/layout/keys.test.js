@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 import { knowledge } from '../../knowledge/lines.js';
-import { column, read } from './pages.js';
+import { column, line, read } from './pages.js';
 
 const ROAST = 'Roast Chicken% @ 18.00\n> carrots, potatoes, thyme';
 const RISOTTO = 'Mushroom Risotto% @ 18.00\n> wild mushrooms, thyme';
@@ -78,4 +78,17 @@ describe('a claim that is not the dish’s own', () => {
     { under: 'Add prawns $6 (GF)' },
     { under: 'Gluten free +200' },
   ]);
+});
+
+it('says that the dots of an allergen table were not read', () => {
+  const { items } = read([
+    ...['Egg', 'Dairy', 'Gluten', 'Shrimp'].map((title, x) =>
+      line(title, 800 + 150 * x, 150, { size: 16 }),
+    ),
+    ...column('# Mains\nRoast Chicken @ 18.00\nSirloin Steak @ 26.00\nLamb Rump @ 24.00'),
+  ]);
+  assert.deepEqual(
+    items.map(({ unreadMarks }) => unreadMarks),
+    [true, true, true],
+  );
 });
