@@ -144,3 +144,8 @@ dishes:
     method: baked
     defining: taco beef 140, cornbread 120
     usual: cheddar 32, corn 32, tomato 50
+
+  trio fajitas:
+    like: fajitas
+    usual: shrimp 60, skirt steak 70, chicken breast 70
+    names: { en: fajita trio | fajitas texanas | texas fajitas, es: fajitas texanas | fajitas tejanas }

@@ -604,7 +604,7 @@ dishes:
     defining: shrimp 150
     usual: snow crab 90, andouille 80, corn 90, potato 150, butter 45, old bay 6
     occasional: crayfish, mussel, egg
-    names: { en: low country boil | shrimp boil | clambake | crab boil | frogmore stew | steam pot | lobster bake | steampot | seafood bake | steam bucket, ms: shellout | shell out, ko: 보일링크랩 | 씨푸드보일 }
+    names: { en: low country boil | shrimp boil | clambake | crab boil | frogmore stew | steam pot | lobster bake | steampot | seafood bake | steam bucket | cajun seafood boil, ms: shellout | shell out, ko: 보일링크랩 | 씨푸드보일 }
 
   stuffed flounder:
     course: main

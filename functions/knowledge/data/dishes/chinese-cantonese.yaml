@@ -277,7 +277,7 @@ dishes:
     defining: rice noodles 170
     usual: shrimp 45, seasoned soy for steaming 24, vegetable oil 6, wheat starch 5
     occasional: egg, sesame, peanut butter
-    names: { en: cheong fun | rice noodle roll | chee cheong fun, zh: 肠粉 | 拉肠 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด, ko: 창펀, ja: チョンファン }
+    names: { en: cheong fun | rice noodle roll | chee cheong fun | har cheung | ha cheung, zh: 肠粉 | 拉肠 | 布拉肠 | 腐皮肠, th: ก๋วยเตี๋ยวหลอด, ko: 창펀, ja: チョンファン }
   turnip cake:
     course: starter
     method: pan-fried
@@ -337,7 +337,7 @@ dishes:
     defining: crystal dumpling wrapper 60
     usual: ground pork 32, peanut 12, jicama 22, dried shrimp 4, garlic chives 8, soy sauce 4
     occasional: celery
-    names: { en: fun guo | fun gor | fan gwor | fun gwor, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿, th: ฝั่นโก๋ }
+    names: { en: fun guo | fun gor | fan gwor | fun gwor | chiu chow dumplings | chiu chow fun gor | chaozhou dumplings, zh: 潮州粉果 | 粉果 | 潮州粉粿 | 粉粿, th: ฝั่นโก๋ }
   ham sui gok:
     course: starter
     method: deep-fried
@@ -858,3 +858,12 @@ dishes:
     english: layered seafood and meat casserole
     usual: shrimp 60, abalone 30, dried scallop 8, pork belly 60, chicken 60, fish ball 30, shiitake 35, daikon 70, abalone sauce 50
     names: { en: pen cai | poon choy }
+
+  wife cake:
+    course: dessert
+    method: baked
+    english: winter melon pastry
+    defining: chinese flaky pastry 38, winter melon 20, sugar 13
+    usual: glutinous rice flour 7, sesame 2, egg 3
+    occasional: almond, desiccated coconut, butter
+    names: { en: lao po bing | lo por beng }

@@ -150,7 +150,7 @@ dishes:
     defining: white fish 30, squid 20
     usual: peanut 10, pork 20, egg 14, youtiao 10, salt 2
     occasional: shrimp
-    names: { zh: 艇仔粥 }
+    names: { zh: 艇仔粥, en: boat congee | tang jai jook }
   millet congee:
     course: side
     method: boiled
@@ -243,7 +243,7 @@ dishes:
     method: boiled
     defining: wheat noodles 240, sesame paste sauce 50
     usual: soy sauce 10, sesame oil 6, pickled radish 16, scallion 5
-    names: { en: re gan mian, zh: 热干面, ko: 열간면 }
+    names: { en: re gan mian | wuhan noodles | wuhan dry noodles, zh: 热干面, ko: 열간면 }
   knife-cut noodles:
     like: chinese noodle bowl
     defining: wheat noodles 290

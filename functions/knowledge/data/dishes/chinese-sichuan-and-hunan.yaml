@@ -74,7 +74,7 @@ dishes:
     defining: chicken 210, dried chili 14
     usual: sichuan pepper 3, velveting marinade 16, vegetable oil 30, sesame 4, wok aromatics 14, peanut 10
     occasional: wheat flour
-    names: { en: la zi ji | laziji, zh: 辣子鸡 | 辣子鸡丁 | 歌乐山辣子鸡, ko: 라즈지, ja: ラーズーチー }
+    names: { en: la zi ji | laziji | chongqing chicken | chong qing chicken | chongqing spicy chicken, zh: 辣子鸡 | 辣子鸡丁 | 歌乐山辣子鸡, ko: 라즈지, ja: ラーズーチー }
   mouth-watering chicken:
     course: starter
     method: boiled

@@ -33,6 +33,7 @@ dishes:
     defining: peanut butter 42
     usual: oxtail 150, eggplant 55, long bean 40, bok choy 40, beef stock 160, rice flour 8, shrimp paste 12
     occasional: tripe
+    names: { en: kari kari beef | beef kari kari | oxtail kari kari }
   sisig:
     course: main
     method: pan-fried
@@ -292,3 +293,11 @@ dishes:
     defining: egg white 35, egg yolk 22, condensed milk 35
     usual: sugar 18
     occasional: cashew, butter
+
+  lumpiang sariwa:
+    course: starter
+    english: fresh vegetable roll with peanut sauce
+    defining: crepe batter 55
+    usual: hearts of palm 70, carrot 25, shrimp 25, peanut 12, brown sugar 12, soy sauce 6, garlic 3
+    occasional: tofu, fish sauce
+    names: { en: fresh lumpia | lumpiang ubod | lumpia sariwa }

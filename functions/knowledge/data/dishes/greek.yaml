@@ -435,7 +435,7 @@ dishes:
     english: honey and walnut biscuits
     defining: wheat flour 34, honey 17
     usual: olive oil 14, sugar 10, walnut 7, orange juice 8
-    names: { el: μελομακάρονα | φοινίκια }
+    names: { el: μελομακάρονα | φοινίκια, en: finikia }
 
   kourabiedes:
     course: dessert

@@ -262,7 +262,7 @@ dishes:
     english: crunchy rice and lentil spirals
     defining: rice flour 30, urad dal 14
     usual: vegetable oil 13, sesame 1, butter 2, salt 0.7
-    names: { en: chakli | kodubale | nippattu | chakri | chakori | thattai | chekkalu | ribbon pakoda | thenkuzhal | seede | seedai | nippat | chakoli, hi: चकली | मुरुक्कू }
+    names: { en: chakli | kodubale | chakri | chakori | thattai | chekkalu | ribbon pakoda | thenkuzhal | seede | seedai | nippat | chakoli, hi: चकली | मुरुक्कू }
 
   cafreal:
     english: Goan green masala dish
@@ -337,3 +337,19 @@ dishes:
     usual: peanut 12, vegetable oil 14, masala spices 5, desiccated coconut 5
     occasional: cashew, ghee, sesame
     names: { en: vangi bhath | vangi bhat }
+
+  nippattu:
+    course: snack
+    method: deep-fried
+    english: peanut and rice crackers
+    defining: rice flour 28, vegetable oil 13
+    usual: peanut 8, chana dal 6, wheat flour 5, sesame 2, butter 2, salt 0.7
+    names: { en: nipattu }
+
+  gadbad:
+    course: dessert
+    english: sundae with fruit, jelly and nuts
+    defining: ice cream 160
+    usual: fruit 60, syrup 18, cashew 8, candied fruit 8
+    occasional: almond, peanut, gelatin, wafer
+    names: { en: gudbud | gadbad ice cream }

@@ -393,7 +393,7 @@ dishes:
     english: eggplant in peanut and sesame gravy
     defining: eggplant 170, peanut 20, sesame 9
     usual: coconut 14, tamarind 7, onion 40, tadka 20, masala spices 4, water 60, salt 1.2
-    names: { en: mirch ka salan | gutti vankaya | ennegayi | badanekayi ennegayi | yennegai, hi: बघारे बैंगन }
+    names: { en: gutti vankaya | ennegayi | badanekayi ennegayi | yennegai | baingan salan | baingan ka salan, hi: बघारे बैंगन }
   gatte ki sabzi:
     course: main
     method: stewed
@@ -848,14 +848,14 @@ dishes:
     english: spiced flattened rice
     defining: flattened rice 160
     usual: onion 30, potato 28, peanut 11, tadka 10, salt 1.3
-    names: { en: poha, hi: पोहा }
+    names: { en: poha | aval upma | atukula upma, hi: पोहा }
   sabudana khichdi:
     course: snack
     method: stir-fried
     english: tapioca pearls with peanuts
     defining: tapioca pearls 72, peanut 24
     usual: potato 40, ghee 10, salt 1.3
-    names: { en: sabudana vada, hi: साबूदाना खिचड़ी | साबूदाना वड़ा }
+    names: { en: sabudana vada | sago khichdi | sago vada | sabakki vada | saggubiyyam vada | javvarisi vadai, hi: साबूदाना खिचड़ी | साबूदाना वड़ा }
   kathi roll:
     course: main
     method: pan-fried
@@ -956,7 +956,7 @@ dishes:
     defining: milk 170
     usual: wheat vermicelli 38, sugar 22, ghee 6, cashew 7, raisin 5
     occasional: coconut milk
-    names: { en: semiya payasam | seviyan | sheer khurma, hi: पायसम | शीर खुरमा }
+    names: { en: semiya payasam | seviyan | sheer khurma | ada pradhaman | pradhaman | palada pradhaman, hi: पायसम | शीर खुरमा }
   gajar halwa:
     course: dessert
     english: carrot pudding
@@ -1096,7 +1096,7 @@ dishes:
     defining: milk 230, almond 13
     usual: sugar 22, cashew 5, melon seed 4, poppy seed 2
     occasional: pistachio
-    names: { en: badam milk, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध | मसाला दूध | मसाला मिल्क | थंडाई }
+    names: { en: badam milk | masala doodh | kesar doodh | kesariya doodh, hi: ठंडाई | बादाम शेक | बादाम दूध | बादाम मिल्क | केसर दूध | मसाला दूध | मसाला मिल्क | थंडाई }
   aam panna:
     course: drink
     english: green mango cooler
@@ -1222,7 +1222,7 @@ dishes:
     like: pulao
     english: pilaf with fruit and nuts
     usual: cashew 10, almond 8, raisin 12, pineapple 25
-    names: { hi: कश्मीरी पुलाव, en: kashmiri rice | kashmiri pilau | shahi pulao }
+    names: { hi: कश्मीरी पुलाव, en: kashmiri rice | kashmiri pilau | shahi pulao | navratan pulao | navratna pulao | navrattan pulao | navratan pilau }
   indo-chinese chilli fry:
     course: starter
     method: deep-fried
@@ -1316,7 +1316,7 @@ dishes:
     defining: green chili 50, peanut 20, sesame 10
     usual: desiccated coconut 10, tamarind 8, onion 40, vegetable oil 14
     occasional: yogurt
-    names: { hi: मिर्ची का सालन | मिर्च का सालन }
+    names: { hi: मिर्ची का सालन | मिर्च का सालन, en: mirch ka salan | mirchi salan | mirch salan }
 
   dal dhokli:
     course: main
@@ -1699,3 +1699,27 @@ dishes:
     english: sweet yellow rice with cashews
     usual: cashew 10, raisin 8, sugar 10
     names: { en: mishti pulao | basanti polao }
+
+  mawa kachori:
+    course: dessert
+    method: deep-fried
+    english: sweet pastry filled with milk solids and nuts
+    defining: wheat flour 30, khoa 32
+    usual: ghee 17, syrup 28, almond 5, pistachio 3
+    occasional: cashew
+
+  mango mastani:
+    course: drink
+    english: mango shake with ice cream and nuts
+    defining: mango 130, milk 150, ice cream 65
+    usual: sugar 12, cashew 6, almond 5
+    occasional: pistachio
+
+  koliwada:
+    course: starter
+    method: deep-fried
+    main: shrimp
+    english: spicy batter-fried shrimp
+    defining: pakora batter 45
+    usual: shrimp 140, vegetable oil 18, yogurt 12, ginger garlic paste 6, salt 0.7
+    occasional: wheat flour, egg

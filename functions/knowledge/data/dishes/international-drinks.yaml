@@ -20,7 +20,7 @@ dishes:
     defining: milk 290
     usual: syrup 35, whipped cream 20, cream 85, sugar 45
     occasional: malted milk, egg yolk, soy lecithin
-    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet | sharjah shake | sharja shake | mango mastani, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
+    names: { en: shake | milk shake | thickshake | shakes | freakshake | coffee cabinet | sharjah shake | sharja shake, es: batido | malteada, fr: milk-shake, it: frappè, de: milchshake, pt: milk-shake | batido | vaca preta | vaca amarela, nl: milkshake, sv: milkshake, pl: koktajl mleczny | szejk | koktajl truskawkowy | koktajl bananowy | koktajl jagodowy, cs: mléčný koktejl, ru: молочный коктейль | милкшейк, uk: молочний коктейль, bg: шейк, el: μιλκσέικ, ar: ميلك شيك | شيك, he: מילקשייק | שייק, hi: मिल्कशेक | शेक, th: มิลค์เชค | เชค, vi: sữa lắc, id: susu kocok | pop ice | milk shake, ms: susu kocak | tembikai susu, zh: 奶昔 | 雪克, ja: シェイク, ko: 밀크셰이크 | 쉐이크 | 딸바 | 초바, tr: milkşeyk }
 
   protein shake:
     course: drink

@@ -1065,7 +1065,7 @@ dishes:
     defining: ice cream 110
     usual: dark chocolate 16, hazelnut 10, cocoa 4
     occasional: meringue
-    names: { it: tartufo di pizzo | tartufo nero gelato | tartufo classico | tartufo affogato | tartufo al cioccolato | tartufo bianco affogato }
+    names: { it: tartufo di pizzo | tartufo nero gelato | tartufo classico | tartufo affogato | tartufo al cioccolato | tartufo bianco affogato, en: chocolate tartufo | tartufo ice cream }
 
   spumoni:
     course: dessert

@@ -1725,3 +1725,10 @@ dishes:
     usual: soy sauce 6, sugar 3
     occasional: dashi
     names: { en: jimami dofu | jimami | jiimami tofu }
+
+  ika sansai:
+    course: salad
+    english: marinated squid salad
+    defining: squid 75
+    usual: bamboo shoots 18, wood ear 8, soy sauce 6, sugar 5, sesame oil 3, sesame 1
+    names: { en: chuka ika | chuka ika sansai }

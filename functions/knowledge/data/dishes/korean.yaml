@@ -28,7 +28,7 @@ dishes:
     english: sesame-seasoned dish
     usual: spinach 75, namul seasoning 10, soy sauce 4
     occasional: doenjang
-    names: { ja: ナムル | ピリ辛もやし, ko: 나물 | 나물무침 | 숙채, en: sigeumchi | sigeumchi muchim | gosari namul | doraji namul | doraji muchim }
+    names: { ja: ナムル | ピリ辛もやし, ko: 나물 | 나물무침 | 숙채, en: sigeumchi | sigeumchi muchim | gosari namul | doraji namul | doraji muchim | sukju namul | sukju muchim }
   jorim:
     course: side
     method: stewed
@@ -2138,3 +2138,10 @@ dishes:
     defining: rice 110, pine nut 28, water 220
     usual: salt 1
     names: { en: jat juk }
+
+  mayak eggs:
+    course: side
+    english: soy-marinated eggs
+    defining: egg 100, soy sauce 16
+    usual: sugar 6, scallion 6, sesame 2, sesame oil 2
+    names: { en: mayak gyeran }

@@ -368,7 +368,7 @@ dishes:
     english: cream-filled pastry rolls
     defining: filo pastry 34, ashta 55
     usual: sugar 26, vegetable oil 12, pistachio 4
-    names: { en: warbat, ar: زنود الست | وربات }
+    names: { en: warbat | shaabiyat | shaabiyet | shuaibiyat, ar: زنود الست | وربات }
   jallab:
     course: drink
     english: date and grape syrup drink
@@ -634,3 +634,16 @@ dishes:
     usual: butter 14, sugar 16
     occasional: egg white, walnut
     names: { en: karabij halab | karabeej }
+
+  bakdounsieh:
+    course: salad
+    english: parsley and tahini salad
+    defining: tahini sauce 70, parsley 25
+    usual: tomato 35
+    names: { en: baqdounsieh | bakdoonsieh | bagdonsia }
+
+  jerusalem salad:
+    course: salad
+    defining: tomato 100, cucumber 100
+    usual: tahini sauce 45, parsley 6, onion 15
+    occasional: feta

@@ -1045,3 +1045,10 @@ dishes:
     defining: rice 230, beef 100
     usual: sweet soy sauce 14, ghee 6, beef stock 120, sambal 18
     names: { ms: nasi daging utara }
+
+  thunder tea rice:
+    course: main
+    defining: rice 200, green tea 200
+    usual: peanut 22, sesame 9, pressed tofu 50, leafy greens 80, long bean 35, pickled radish 14, vegetable oil 8, salt 1.5
+    occasional: dried anchovy, dried shrimp
+    names: { en: lei cha rice | lui cha fan }

@@ -686,3 +686,11 @@ dishes:
     usual: mayonnaise 28, cheese 30, carrot 35, onion 30, salt 1
     occasional: wheat flour
     names: { ru: горбуша под шубой | рыба под шубой | минтай под шубой | треска под шубой, uk: риба під шубою | хек під шубою | горбуша під шубою }
+
+  rolled waffle:
+    course: dessert
+    method: baked
+    defining: wheat flour 20, sugar 14
+    usual: egg 15, butter 12, dulce de leche 25, soy lecithin 0.1
+    occasional: walnut, peanut
+    names: { ru: вафельная трубочка }

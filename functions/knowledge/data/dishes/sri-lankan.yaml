@@ -100,3 +100,10 @@ dishes:
     english: tuna and coconut with flatbread
     defining: canned tuna 90, coconut 45
     usual: onion 30, lime juice 8, chili 3, atta dough 90
+
+  seeni sambol:
+    course: side
+    english: sweet onion relish with dried fish
+    defining: onion 75
+    usual: dried fish 5, sugar 6, tamarind 4, coconut oil 7, chili flakes 1, salt 0.6
+    names: { en: seeni sambal }

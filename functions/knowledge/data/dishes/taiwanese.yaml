@@ -161,7 +161,7 @@ dishes:
     method: baked
     defining: wheat flour 60, pork 60
     usual: scallion 20, black pepper 1.5, lard 8, soy sauce 6, sesame 3, water 32
-    names: { zh: 胡椒饼, ja: フージャオピン }
+    names: { zh: 胡椒饼, ja: フージャオピン, en: hujiao bing | hu jiao bing }
   tian bu la:
     course: snack
     method: boiled

@@ -325,7 +325,7 @@ dishes:
     defining: green papaya 150
     usual: thai lime dressing 50, tomato 35, long bean 20, peanut 15, dried shrimp 6
     occasional: fermented fish, crab
-    names: { en: som tum | somtam | papaya salad | green papaya salad | tum thai | tam thai, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה, uk: сом там, cs: papájový salát, nl: papajasalade }
+    names: { en: som tum | somtam | papaya salad | green papaya salad | tum thai | tam thai | papaya pok pok, es: ensalada de papaya, fr: salade de papaye verte | salade de papaye, de: papayasalat, ru: сом там, th: ส้มตำ | ส้มตำไทย | ตำไทย | ตำหลวงพระบาง, zh: 青木瓜沙拉 | 青木瓜沙律 | 青木瓜色拉, ja: ソムタム, ko: 쏨땀, vi: gỏi đu đủ thái | gỏi thái | nộm đu đủ thái | nộm thái, ms: somtam | som tam | kerabu betik, he: סום טאם | סלט פפאיה, uk: сом там, cs: papájový salát, nl: papajasalade }
   som tam pu pla ra:
     course: salad
     method: raw
@@ -381,14 +381,14 @@ dishes:
     defining: catfish 110, vegetable oil 30, green mango 80
     usual: thai lime dressing 45, peanut 15, shallot 15
     occasional: cashew, breadcrumbs
-    names: { th: ยำปลาดุกฟู }
+    names: { th: ยำปลาดุกฟู, en: yum pla duk foo | yum pla duk fu | yum pla dook foo }
   yam som o:
     course: salad
     english: Thai pomelo salad
     defining: pomelo 160
     usual: shrimp 50, thai lime dressing 35, desiccated coconut 10, peanut 12, fried onion 6
     occasional: thai chili jam, cashew
-    names: { en: pomelo salad, th: ยำส้มโอ }
+    names: { en: pomelo salad | yum som o | yum som oh, th: ยำส้มโอ }
   larb:
     course: salad
     method: stir-fried
@@ -898,7 +898,7 @@ dishes:
     english: chicken and spinach in peanut sauce
     defining: satay sauce 110
     usual: chicken 150, spinach 90, broccoli 45
-    names: { en: praram | swimming rama | rama long song, th: พระรามลงสรง }
+    names: { en: praram | swimming rama | rama long song | swimming angel, th: พระรามลงสรง }
   thai rice plate:
     course: main
     generic: true
@@ -1012,7 +1012,7 @@ dishes:
     english: winged bean salad
     defining: long bean 110
     usual: shrimp 45, egg 50, peanut 12, coconut milk 30, thai chili jam 14, thai lime dressing 30
-    names: { th: ยำถั่วพู | ยำถั่วพลู }
+    names: { th: ยำถั่วพู | ยำถั่วพลู, en: yum tua plu | yum tua poo | wing bean salad }
   kanom jeen nam prik:
     course: main
     english: rice noodles in sweet peanut curry

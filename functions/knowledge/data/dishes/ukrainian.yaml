@@ -98,7 +98,7 @@ dishes:
     english: chopped herring spread
     defining: herring 65
     usual: apple 22, egg 22, butter 17, onion 12, rye bread 45
-    names: { ru: форшмак, uk: форшмак }
+    names: { ru: форшмак, uk: форшмак, en: vorschmack }
 
   gefilte fish:
     course: starter

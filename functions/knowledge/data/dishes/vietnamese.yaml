@@ -117,7 +117,7 @@ dishes:
     defining: rice vermicelli 220
     usual: pork 110, lemongrass marinade 18, nuoc cham 65, lettuce 40, cucumber 30, pickled carrot and daikon 30, peanut 12, scallion oil 6
     occasional: sesame
-    names: { en: bun thit nuong | vermicelli salad | bun bo nuong, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
+    names: { en: bun thit nuong | vermicelli salad | bun bo nuong, de: reisnudelsalat, vi: bún thịt nướng | bún trộn | bún nem nướng | bún chả giò | bún nem | bún bì | bún khô | bún gà nướng, ko: 분팃느엉, zh: 檬粉 | 捞檬 }
   bun bo nam bo:
     like: vermicelli bowl
     main: beef

@@ -61,7 +61,7 @@ dishes:
     defining: spinach 160, west african pepper base 90
     usual: beef 90, palm oil 15, smoked fish 22, dried shrimp 5
     occasional: soy, whelk
-    names: { en: edikaikong | afang soup | kontomire stew | palava sauce }
+    names: { en: edikaikong | afang soup | kontomire stew | palava sauce | afang | kontomire }
   nigerian okra soup:
     course: main
     method: stewed
@@ -284,3 +284,9 @@ dishes:
     defining: sesame 45
     usual: beef 120, dried fish 15, dried shrimp 4, palm oil 16, leafy greens 40, water 130, salt 2
     names: { en: beniseed soup }
+
+  abacha ncha:
+    course: salad
+    english: shredded cassava salad
+    defining: cassava 170, palm oil 22
+    usual: dried shrimp 5, smoked fish 40, onion 25, bouillon powder 2

@@ -245,7 +245,7 @@ halva:
   tags: [sugar]
   role: sweet
   serving: 40
-  names: { en: halvah | halawa | tahini halva | helva, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش | حلاوة شامية | حلوى طحينية, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖, pt: halawi }
+  names: { en: halvah | halawa | tahini halva | helva | rahash, fr: halva, de: sesamhalva, pl: chałwa, ru: халва, uk: халва, bg: халва, el: χαλβάς, tr: tahin helvası | helvası | yaz helvası, ar: حلاوة طحينية | حلاوة | رهش | حلاوة شامية | حلوى طحينية, he: חלבה | חלווה | שערות חלבה | חלבת, cs: chalva, zh: 麻酥糖 | 芝麻酥糖, pt: halawi }
 
 toffee:
   is: sugar
@@ -267,7 +267,7 @@ almond toffee:
   tags: [dairy, sugar, processed]
   role: sweet
   serving: 25
-  names: { en: heath bar | daim | skor | almond roca | heath, id: toblerone | silverqueen | silver queen, el: μάντολα, sv: toscatäcke | toscasmet | toscagratinerad }
+  names: { en: heath bar | daim | skor | almond roca | heath | buttercrunch toffee | almond buttercrunch, id: toblerone | silverqueen | silver queen, el: μάντολα, sv: toscatäcke | toscasmet | toscagratinerad }
 
 pecan caramel cluster:
   is: pecan
@@ -462,7 +462,7 @@ wafer:
   tags: [refined, sugar, processed]
   role: sweet
   serving: 12
-  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette | gavotte | crêpe dentelle | feuilletine | cigarette russe, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельная трубочка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים | אפיפית | גליליות ופל | פייטה | פאייטין, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
+  names: { en: vanilla wafer | wafer roll | feuilletine | nilla wafer, es: barquillo | oblea | neula | neulas, fr: gaufrette | gavotte | crêpe dentelle | feuilletine | cigarette russe, it: cialda, de: hippe | oblate, pt: bolacha wafer | canudinho | biju | tubete | waffer, nl: wafeltje, sv: rån | flarn, pl: wafelek | pischinger | andruty | andrut, cs: oplatka | hořické trubičky, ru: вафельная крошка | вафельный, uk: вафельна крихта | вафельний, bg: вафла, el: γκοφρέτα, tr: gofret | kağıt helva | kağıt helvası, ar: ويفر, he: ופלים | אפיפית | גליליות ופל | פייטה | פאייטין, hi: वेफर, th: เวเฟอร์, vi: bánh xốp, id: wafer | kue gapit, ms: wafer, zh: 威化, ja: ウエハース, ko: 웨하스 | 센베 | 센베이 }
 
 wafer cone:
   is: wheat

@@ -179,3 +179,11 @@ kurkure coating:
   usual: wheat flour 12, cornflakes 12, vegetable oil 10
   english: crunchy coating
   names: { en: kurkure | kurkuri }
+
+lunu miris:
+  role: sauce
+  serving: 25
+  english: chili and onion relish with dried fish
+  defining: onion 62, chili flakes 12
+  usual: dried fish 11, lime juice 12, salt 3
+  names: { en: lunumiris | katta sambol }
