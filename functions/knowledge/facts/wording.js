@@ -73,7 +73,7 @@ export function createWording(rules, cuisines) {
   return {
     /** Keys are in lower case, where English writes "Caesar dressing" and "BBQ sauce". */
     word: memoize((key) =>
-      key.replace(/\p{L}+/gu, (word) => {
+      key.replace(/[a-zA-Zà-ỹ]+/g, (word) => {
         if (ACRONYMS.has(word)) return word.toUpperCase();
         return proper.has(word) ? capitalise(word) : word;
       }),

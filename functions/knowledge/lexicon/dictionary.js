@@ -16,11 +16,28 @@ const tidy = (names) =>
 /** Menus drop the small words inside a food's name: "salsa soja", "moelleux chocolat". */
 function clippedNames(entries, elided) {
   const small = new RegExp(` (?:${`${elided} ${fold(elided)}`.replaceAll(' ', '|')})(?= )`, 'g');
-  const listed = new Set(entries.map(({ folded }) => folded));
+  const phrases = entries.filter(({ folded }) => folded.includes(' '));
+  const listed = new Set(phrases.map(({ folded }) => folded));
   const clip = (name) => name.replace(small, '');
-  return entries
+  return phrases
     .filter(({ folded, meaning }) => isFood(meaning) && !listed.has(clip(folded)))
     .map((entry) => ({ ...entry, spelled: clip(entry.spelled), folded: clip(entry.folded) }));
+}
+
+function file(entry, words, { terms, openings }) {
+  const { folded } = entry;
+  let [key, from] = ['', 0];
+  for (let to = folded.indexOf(' '); to >= 0; to = folded.indexOf(' ', from)) {
+    words.add(folded.slice(from, to));
+    key += folded.slice(from, to);
+    if (key) openings.add(key);
+    from = to + 1;
+  }
+  words.add(folded.slice(from));
+  key += folded.slice(from);
+  const entries = terms.get(key);
+  if (entries) entries.push(entry);
+  else terms.set(key, [entry]);
 }
 
 /**
@@ -32,33 +49,31 @@ export function createDictionary({ catalog, senses, wordsOf }) {
 
   function namesIn(lang) {
     const lists = [];
-    for (const meaning of named) {
-      if (lang === 'en') lists.push([meaning, meaning.key]);
-      if (meaning.names?.[lang]) lists.push([meaning, meaning.names[lang]]);
-      if (lang === 'zh' && meaning.names?.[TRADITIONAL]) {
-        lists.push([meaning, meaning.names[TRADITIONAL]]);
-      }
-    }
-    for (const [key, words] of Object.entries(wordsOf(lang).words)) {
-      lists.push([senses.get(key), words.trim().replace(/\s+/g, '|')]);
-    }
+    const add = (meaning, names) => names && lists.push({ meaning, names });
+    named.forEach((meaning) => {
+      if (lang === 'en') add(meaning, meaning.key);
+      add(meaning, meaning.names[lang]);
+      if (lang === 'zh') add(meaning, meaning.names[TRADITIONAL]);
+    });
+    for (const [key, words] of Object.entries(wordsOf(lang).words))
+      add(senses.get(key), words.trim().replace(/\s+/g, '|'));
     return lists;
   }
 
   function entriesIn(lang, script) {
     const lists = namesIn(lang);
     // Folding one long text is several times faster than folding each name.
-    const text = tidy(lists.map(([, names]) => names).join('\n'));
+    const text = tidy(lists.map(({ names }) => names).join('\n'));
     const foldedLists = fold(text, script).split('\n');
     const entries = [];
     text.split('\n').forEach((names, i) => {
       const folded = foldedLists[i].split('|');
       names.split('|').forEach((spelled, j) => {
-        entries.push({ spelled, folded: folded[j], lang, meaning: lists[i][0] });
+        entries.push({ spelled, folded: folded[j], lang, meaning: lists[i].meaning });
       });
     });
     const { elided } = wordsOf(lang);
-    return elided ? [...entries, ...clippedNames(entries, elided)] : entries;
+    return elided ? entries.concat(clippedNames(entries, elided)) : entries;
   }
 
   /**
@@ -71,20 +86,10 @@ export function createDictionary({ catalog, senses, wordsOf }) {
     for (const lang of SCRIPTS[script]) {
       const words = new Set();
       index.words.set(lang, words);
-      for (const entry of entriesIn(lang, script)) {
-        let key = '';
-        for (const word of entry.folded.split(' ')) {
-          if (key) index.openings.add(key);
-          words.add(word);
-          key += word;
-        }
-        if (UNSPACED.has(script))
-          index.longest.set(key[0], Math.max(key.length, index.longest.get(key[0]) ?? 0));
-        const entries = index.terms.get(key);
-        if (entries) entries.push(entry);
-        else index.terms.set(key, [entry]);
-      }
+      entriesIn(lang, script).forEach((entry) => file(entry, words, index));
     }
+    for (const key of UNSPACED.has(script) ? index.terms.keys() : [])
+      index.longest.set(key[0], Math.max(key.length, index.longest.get(key[0]) ?? 0));
     return index;
   });
 }

@@ -98,7 +98,9 @@ export function createLexicon(sources) {
     if (!script) return token;
     const { terms } = indexOf(script);
     const [first, last] = [before?.key ?? '', after?.key ?? ''];
-    const named = [first + key, key + last, first + key + last].some((name) => terms.has(name));
+    const named = [first + key, key + last, first + key + last].some(
+      (name) => name !== key && terms.has(name),
+    );
     return named ? { text: key, key, script } : token;
   }
 

@@ -86,7 +86,8 @@ function place(piece) {
   }
   if (role.field === 'heading') return leave('heading');
   if (role.field === 'name' && !ADD_ON.test(piece.text)) return startEntry(piece);
-  if (!inLine && NOTE_START.test(piece.text) && namesFood(piece)) return leave('note');
+  const isNote = NOTE_START.test(piece.text) || (!nearest.entry && OF_SECTION.test(piece.text));
+  if (!inLine && isNote && namesFood(piece)) return leave('note');
   // Food that is named right under a dish is never dropped: it may be the peanut sauce.
   if (nearest.entry && namesFood(piece)) return joinEntry(nearest.entry, piece, 'description');
   return leave([role.field, nearest.field].includes('note') ? 'note' : 'other');

@@ -77,6 +77,7 @@ describe('a claim that is not the dish’s own', () => {
     { mark: 'GF^' },
     { under: 'Add prawns $6 (GF)' },
     { under: 'Gluten free +200' },
+    { under: 'Glutenfrei +150' },
   ]);
 });
 
