@@ -16,7 +16,7 @@ const patternOf = memoize((name) => {
 });
 
 /** A cherry tomato or a lemon sole is not. */
-const isFlavoured = ({ kind, role }) =>
+const takesFlavours = ({ kind, role }) =>
   kind !== 'ingredient' || ['sweet', 'drink', 'sauce'].includes(role);
 
 /** Finds the foods of typed allergens where no recipe lists them: data/rules/contents.yaml. */
@@ -81,8 +81,9 @@ export function createContents({ find, foods }, table) {
         const [name] = lang === 'en' ? [key] : alternatives(names[lang]);
         return name && patternOf(name).test(text.replace(falseFriends, ' '));
       });
-    return mentionsIn(ownPhrases(line)).find(({ food, term }) => isFlavoured(food) && spells(term))
-      ?.term.text;
+    return mentionsIn(ownPhrases(line)).find(
+      ({ food, term }) => takesFlavours(food) && spells(term),
+    )?.term.text;
   }
 
   return { strengthIn, isSeasonedWith, spelledIn };

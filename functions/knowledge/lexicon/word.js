@@ -15,7 +15,7 @@ const SHORTEST_MISSPELT_FILLER = 6;
 const SHORTEST_MISSPELT_PIECE = 6;
 const LONGEST_MISSPELT_COMPOUND = 32;
 
-const isIdle = ({ meaning }) => ['filler', 'cuisine'].includes(meaning.kind);
+const namesNoFood = ({ meaning }) => ['filler', 'cuisine'].includes(meaning.kind);
 
 const mayHoldAllergens = ({ meaning, rivals }) =>
   [meaning, ...rivals].some(
@@ -67,7 +67,7 @@ export function createWordReader(sources) {
     const lenders = context.settled && script === 'latin' ? LENDERS : SCRIPTS[script];
     const far = lenders.filter((lang) => !near.includes(lang));
     const form = readForms(token, inflections(token, far), context);
-    const isTrusted = form && !form.meaning.denies && !(context.settled && isIdle(form));
+    const isTrusted = form && !form.meaning.denies && !(context.settled && namesNoFood(form));
     if (isTrusted) return [createTerm(form, { corrected: context.settled })];
     const [best] = splitIn(
       token,

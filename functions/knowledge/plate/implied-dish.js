@@ -34,7 +34,7 @@ const hasOneWordName = ({ name }) =>
 const closingWords = (phrases) =>
   phrases.map(({ terms }) => terms.at(-1)).filter(({ meaning }) => !isFood(meaning));
 
-const hasAny = (terms, words) => terms.some(({ text }) => words.includes(text));
+const hasAnyWord = (terms, words) => terms.some(({ text }) => words.includes(text));
 
 /** Tells a dish that a line does not name, as `impliedBy` and `forms` in data/rules/plates.yaml say. */
 export function createImpliedDish({ find }, { impliedBy, forms }) {
@@ -69,7 +69,7 @@ export function createImpliedDish({ find }, { impliedBy, forms }) {
     if (ofName.length + ofTitle.length === 0) return undefined;
     const foods = foodsOn(subjectOf(name));
     const fits = ({ words = [], titles = words, needs, leastNamed = 1 }) =>
-      (hasAny(ofName, words) || hasAny(ofTitle, titles)) &&
+      (hasAnyWord(ofName, words) || hasAnyWord(ofTitle, titles)) &&
       foods.length >= leastNamed &&
       hasOneOfEach(foods, needs);
     const rule = !foods.some(isBread) && forms.find(fits);

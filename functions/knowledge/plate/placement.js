@@ -16,7 +16,7 @@ const SHARE_AS_PARTNER = 0.5;
 const LIST = 3;
 
 /** "Lobster sauce" puts no lobster on the plate, in the sense of weight or of a main. */
-function isFlavouring(mention) {
+function onlyFlavoursSauce(mention) {
   const [first] = headFirst(mention.phrase.mentions);
   const { role } = first.food;
   if (first !== mention && isA(first.food, 'beer')) return true;
@@ -68,7 +68,7 @@ export function createPlacement(recipes, rules) {
   function gramsAdded({ dish, subject }, mention) {
     const { food, phrase } = mention;
     if (dish && food.role !== 'protein' && holds(dish, food)) return 0;
-    if (isFlavouring(mention)) return Math.min(FLAVOURING, servingOf(food));
+    if (onlyFlavoursSauce(mention)) return Math.min(FLAVOURING, servingOf(food));
     if (!isDish(food)) return servingOf(food);
     const isLinked = phrase.link || (phrase.field === 'description' && food.course === 'side');
     if (phrase === subject?.phrase || !isLinked) return dish ? gramsAsFilling(dish, food) : 0;
@@ -111,7 +111,7 @@ export function createPlacement(recipes, rules) {
     } else if (phrase.doubt || term.unsure || isCounted(plate, mention)) {
       plate.parts.push(namedPart(mention, 0));
     } else {
-      const taken = isFlavouring(mention) ? undefined : replace(plate, mention);
+      const taken = onlyFlavoursSauce(mention) ? undefined : replace(plate, mention);
       const part = namedPart(
         mention,
         taken ?? (isServed(plate, mention) ? gramsAdded(plate, mention) : 0),

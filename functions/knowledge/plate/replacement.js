@@ -9,7 +9,7 @@ const isUsualInRecipe = ({ origin, food, standing }) =>
 
 // Three degrees of taking a recipe's part away. Each gives the weight that it frees.
 
-function unweigh(part) {
+function takeWeight(part) {
   const { grams } = part;
   part.grams = 0;
   return grams;
@@ -17,7 +17,7 @@ function unweigh(part) {
 
 function demote(part) {
   part.standing = OCCASIONAL;
-  return unweigh(part);
+  return takeWeight(part);
 }
 
 function remove(part, { parts }) {
@@ -78,7 +78,7 @@ export function createReplacement(
       food.key === 'vegetable' ||
       (isDish(food) && qualifies(phrase) && Boolean(mainOf(food))) ||
       (generic && (isFlesh(food) || areStarches(food, main.food)));
-    return another ? demote(main) : unweigh(main);
+    return another ? demote(main) : takeWeight(main);
   }
 
   /** A burrito has less bacon in it than beef, and a breakfast roll more sausage than bacon. */
@@ -138,7 +138,7 @@ export function createReplacement(
     if (!isBread(food) && (food.kind !== 'sauce' || food.role !== 'sauce')) return undefined;
     const own = parts.find((part) => part.food.kind === 'sauce' && part.food.role === food.role);
     if (!own?.grams) return undefined;
-    return plate.dish.generic && own.standing < DEFINING && !isBread(food) ? unweigh(own) : 0;
+    return plate.dish.generic && own.standing < DEFINING && !isBread(food) ? takeWeight(own) : 0;
   }
 
   /** The grams that a mention takes over, or undefined when it replaces nothing. */

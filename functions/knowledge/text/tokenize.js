@@ -37,7 +37,7 @@ const TOKEN = new RegExp(PATTERNS.map(([, pattern]) => `(${pattern})`).join('|')
 const PUNCTUATION = new Set(['question', 'stop', 'comma', 'slash', 'plus', 'open', 'close']);
 const SYMBOL_WORDS = { '&': 'and', '%': 'percent' };
 
-function numberOf(text) {
+function parseNumber(text) {
   const [above, below = 1] = text.split(/[/⁄]/);
   return Number(above.replace(/(?<=^[1-9]\d*)[.,](?=\d{3}$)/, '').replace(',', '.')) / below;
 }
@@ -58,7 +58,7 @@ export function tokenize(printed) {
     const end = match.index + text.length;
     if (PUNCTUATION.has(type)) tokens.push({ punctuation: type });
     else if (type === 'price') tokens.push({ punctuation: 'comma' });
-    else if (type === 'number') tokens.push({ number: numberOf(text.slice(0, 12)) });
+    else if (type === 'number') tokens.push({ number: parseNumber(text.slice(0, 12)) });
     else if (type === 'inches') tokens.push({ text: 'inch', key: 'inch', script: 'latin' });
     else if (type === 'foreign') tokens.push({ text, key: text });
     else if (type === 'quote') quoteEnd = end;

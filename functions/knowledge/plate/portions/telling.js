@@ -25,7 +25,7 @@ export function endsUnread({ subject, course, heading }) {
   return phrase.terms.slice(at).some((term) => tellsNothing(term) && term.text.length > 3);
 }
 
-const isAmount = ({ meaning, number }) =>
+const isAmountWord = ({ meaning, number }) =>
   number || ['size', 'unit', 'number'].includes(meaning?.kind);
 
 const namesOnlyItsSubject = ({ subject, line }, besides) =>
@@ -39,7 +39,7 @@ function isPlainlyCooked(plate) {
   return namesOnlyItsSubject(
     plate,
     (term) =>
-      isAmount(term) ||
+      isAmountWord(term) ||
       isPlainMethod(term) ||
       PLAIN_WORDS.includes(term.meaning?.key) ||
       (saysHow && term.meaning?.key === 'filler'),
@@ -48,7 +48,7 @@ function isPlainlyCooked(plate) {
 
 /** A dish's name with nothing but an amount, and no boast. */
 export const isBare = (plate) =>
-  Boolean(plate.dish) && !(plate.amounts.richness > 1) && namesOnlyItsSubject(plate, isAmount);
+  Boolean(plate.dish) && !(plate.amounts.richness > 1) && namesOnlyItsSubject(plate, isAmountWord);
 
 /** "Cheddar" or "Peas", with no title and no word of how it is served, is one helping. */
 export const isExtra = ({ lead, line, heading, namedFoods }) =>
