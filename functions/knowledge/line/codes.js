@@ -16,6 +16,7 @@ export function readingsOfCode(mark, lang, schemes) {
 /** Takes allergen codes out of a text: { text, coded: [{ allergen, mark }] }. */
 export function extractCodes(printed, lang, schemes) {
   const coded = [];
+  if (!printed) return { text: printed, coded };
   const isCode = (mark) => readingsOfCode(mark, lang, schemes).length > 0;
   const text = replaceCodeLists(printed, { lang, isCode }, (marks) => {
     if (!marks.some(isCode)) return undefined;
