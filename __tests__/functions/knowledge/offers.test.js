@@ -28,7 +28,14 @@ describe('a claim that is only offered, or is negated, takes nothing away', () =
     ms: Piza :: Juga terdapat tanpa gluten | Bebas gluten dengan caj tambahan
     zh: 披萨 :: 另有无麸质 | 可客製無麩質 | 没有无麸质 | 可无麸质
     ja: ピザ :: グルテンフリーのピザもお作りします | グルテンフリーではありません
-    ko: 피자 :: 글루텐프리 피자도 준비되어 있습니다 | 글루텐 프리 아님`,
+    ko: 피자 :: 글루텐프리 피자도 준비되어 있습니다 | 글루텐 프리 아님
+    es: Pizza :: También sin gluten | Pídela sin gluten | Sin gluten con suplemento
+    pt: Pizza :: Também temos pizza sem glúten | Sem glúten com acréscimo | Peça sem glúten
+    fr: Pizza :: Sans gluten sur commande | Réalisable sans gluten | Presque sans gluten
+    it: Pizza :: Senza glutine con supplemento | Senza glutine su prenotazione
+    de: Pizza :: Glutenfrei auf Vorbestellung | Keine glutenfreie Pizza | Bei Bedarf glutenfrei
+    nl: Pizza :: Desgewenst glutenvrij | Glutenvrij in overleg | Geen glutenvrije pizza
+    sv: Pizza :: Kan serveras glutenfri | Glutenfri på beställning | Ingen glutenfri pizza`,
   );
 });
 
@@ -50,7 +57,14 @@ describe('a food that can be left out is still there', () => {
     id: Pad thai :: Kalau mau tanpa kacang tanah tulis di catatan
     ms: Pad thai :: Minta tanpa kacang tanah
     ja: パッタイ :: ピーナッツ抜きも承ります | ピーナッツ抜きはできません | ピーナッツ抜き可
-    ko: 팟타이 :: 땅콩 없이 해드립니다 | 땅콩 제외 불가`,
+    ko: 팟타이 :: 땅콩 없이 해드립니다 | 땅콩 제외 불가
+    es: Pad thai :: Podemos servirlo sin cacahuetes
+    pt: Pad thai :: Solicite sem amendoim
+    fr: Pad thaï :: Peut se faire sans cacahuètes
+    it: Pad thai :: Ordinabile senza arachidi
+    de: Pad Thai :: Auf Nachfrage ohne Erdnüsse
+    nl: Pad thai :: Indien gewenst zonder pinda's
+    sv: Pad thai :: Beställ utan jordnötter`,
   );
 });
 
@@ -63,6 +77,8 @@ describe('a plain claim holds', () => {
     he: פיצה :: אינה מכילה גלוטן
     th: พิซซ่า :: กลูเตนฟรี | ไม่มีส่วนผสมของกลูเตน
     ms: Piza :: Tidak mengandungi gluten
-    ko: 피자 :: 글루텐이 없습니다`,
+    ko: 피자 :: 글루텐이 없습니다
+    fr: Pizza :: Exempte de gluten
+    sv: Pizza :: Innehåller inte gluten`,
   );
 });

@@ -35,8 +35,13 @@ words:
   add: aufpreis zusätzlich
   of: vom von der die das dem den des ein eine einem einer einen nach
   free: frei los
-  not: nicht
-  on request: auf-wunsch auf-anfrage auch möglich erhältlich optional variante alternativ
+  not: nicht ungeeignet
+  on request: >-
+    auf-wunsch auf-anfrage auch möglich erhältlich optional variante alternativ bei-bedarf
+    auf-vorbestellung auf-bestellung auf-nachfrage nach-absprache bestellbar bestellen sprechen
+    fragen gewünscht falls gegen-aufpreis mit-aufpreis ebenfalls option leider garantieren
+    nicht-geeignet außer kein-glutenfreies keine-glutenfreie kein-glutenfreier
+  hedge: nahezu
   lactose: laktose lactose
   vague: >-
     tages des-tages geheim überraschung wechselnd traum verführung fantasie hausfrauen hausfrauenart
@@ -159,14 +164,14 @@ words:
     aufgegossen aufgerollt aufgeschlagen aufgeschnitten aufgetaut aufgetischt aufregend augen
     augsburger ausbalanciert ausdrucksvoll ausgabe ausgarniert ausgebaut ausgelöst ausgenommen
     ausgeprägt ausgesucht ausgewählt ausgewogen ausgezeichnet ausgiebig ausklang auslese ausreichend
-    ausverkauft auswahl authentisch außen außer außerdem außergewöhnlich baby bach bäckerei baden
+    ausverkauft auswahl authentisch außen außerdem außergewöhnlich baby bach bäckerei baden
     badisch bald balkan ballaststoffreich bamberger bangkok barrique basis basler bauer bauern
     bauernhof bauernmarkt bayerisch bayern bayerwald bayrisch becher bedarf bedeckt bedeutet
     beelitzer beerig beet begeistern begeistert beginnt begleiter begleitet begleitung behutsam bei
     beide beim beinahe beispiel beispielsweise bekannt bekommen bekömmlich bekommt belebend belegt
     belgisch beliebig beliebt benötigt bepinselt bereich bereichert bereitet bereits berg bergbauer
     bergisch berliner berner bernsteinfarben berühmt beschichtet besitzt besonder besonders besser
-    bestand beste bestehend besteht bestellen bestellung bestens bestimmt bestreut bestrichen betont
+    bestand beste bestehend besteht bestellung bestens bestimmt bestreut bestrichen betont
     beträufelt betrieb bett betupft bevor bewahrt bewährt bewusst bezaubernd bierkutscher bieten bio
     biogericht biohof bioland bis bisher biss bisschen bissfest bitte blatt blätter blech bleiben
     bleibt blumig blüte blutig bodenhaltung bodensee bodenseer bodenständig böhmerwald böhmisch
@@ -180,7 +185,7 @@ words:
     deutlich deutsch dezent dich dicht dick dienstag diese dionysos dir direkt divers doch donau
     donnerstag dorf dort dose drapiert drauf draußen dreierlei dresdner drin drinnen drittel drüber
     du duett duft duftend duftig dunkel dunkle dünn duo durch durchaus durchgebraten dürfen durst
-    düsseldorfer eben ebenfalls ebenso echt edel edelsüß edle edler eferdinger egal eher ehren
+    düsseldorfer eben ebenso echt edel edelsüß edle edler eferdinger egal eher ehren
     ehrlich eichblatt eichenfass eifel eigen eigenbau eigentlich eindrucksvoll einfach einfachheit
     eingebettet eingekocht eingerollt einheimisch einige einladend einmachglas einmal einmalig
     einstieg einzeln einzig einzigartig eisacktal eisacktaler eisig eiskalt eiweißreich eiweißreiche
@@ -197,7 +202,7 @@ words:
     festlich festtag fett fettarm fettreduziert fetzen feuer filetiert filigran finale finden findet
     finesse finger fischerei fit fitness flach flambiert flamme flasche flaschengärung flaumig
     fleischerei fleischig fleißig flocken fluffig flug fluss flüssig folgend folgt form förmig
-    förster fragen franke franken frankfurter fränkisch frankreich freiland freilandhaltung freilauf
+    förster franke franken frankfurter fränkisch frankreich freiland freilandhaltung freilauf
     freitag freude freund friesisch frischgezapft fruchtig früher frühjahr frühling frühlings
     frühlingshaft fülle füllen füllung fünferlei für gabel gang gänge ganz ganzen ganzjährig gar
     garantie garantiert gardasee garniert garnierung garnitur garten gartenfrisch gärtnerei gast
@@ -212,7 +217,7 @@ words:
     geschmackvoll geschmeidig geschmolzen geschützt gesellig gesichert gesiebt gespickt gestapelt
     gestern gestiftet gestoßen gestreift gestürzt gesund getaucht getoppt getränkt geviertelt
     gewachsen gewälzt gewässer gewendet gewesen gewicht gewickelt gewohnt gewonnene geworden
-    gewünscht gewürzt gezapft gezaubert gezogen gezuckert gibt gilt glas gläschen glasig glatt
+    gewürzt gezapft gezaubert gezogen gezuckert gibt gilt glas gläschen glasig glatt
     gleich gleichzeitig glück glücklich gluschtig gold goldbraun golden goldgelb goldig gönnen
     gourmet gqb grätenfrei gratis griechenland grob großartig großmutter großzügig grund gschmackig
     günstig gusseisen gusspfanne gut gutbürgerlich gutes gutsherren haben haferl halbiert
@@ -241,7 +246,7 @@ words:
     küchenchef kugel kühl kühlend kulinarisch kunde kunst kurz kutscher kutter lage land landgasthof
     landhaus landkreis ländlich landschaft landwirt landwirtschaft lang langanhaltend lange langsam
     längst lassen lässt laune lausitz laut lavastein leben lebendig lebensmittel lebhaft lecker
-    lecker-schmecker leckerbissen leckerei ledig lediglich legendär legende leicht leichte leider
+    lecker-schmecker leckerbissen leckerei ledig lediglich legendär legende leicht leichte
     leipziger letzte liebe lieben liebevoll liebhaber lieblich liebling lieblings lieblingsgericht
     liebt lieferant lieferbar lieferung liegt ligurisch linie locker löffel lohnt lokal lübecker
     luft luftgetrocknet luftig lüneburger lust luxus luzerner machen macht mag mager mahlzeit

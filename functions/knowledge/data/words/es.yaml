@@ -46,7 +46,13 @@ words:
   not: no
   on request: >-
     opción opcional disponible bajo-petición a-petición consultar consulte pregunta pregunte
-    se-puede posibilidad versión
+    se-puede posibilidad versión también pídela pídelo pídelas pídelos pídala pídalo pide pida pedir
+    solicítalo solicítala solicita solicite solicitar hazlo hazla podemos puedes puede-ser se-pueden
+    adaptable adaptamos posible imposible avísanos avise indícanos pregúntanos consúltanos consulta
+    quieres prefieres prefiere desea deseas bajo-pedido a-pedido sobre-pedido por-encargo
+    con-suplemento con-recargo coste-adicional costo-adicional costo-extra alternativa
+    no-garantizamos garantizar excepto salvo-que disponemos
+  hedge: casi prácticamente
   lactose: lactosa
   vague: >-
     del-día secreto sorpresa misterioso fantasía paraíso mágico supremo explosión fiesta sueño
@@ -170,7 +176,7 @@ words:
     cafeína caída caja calanda calentito calidad cálido calle cama cambiar cambio camino campeón
     campesino campo canalla canario canoa cantabria cantábrico cántabro cantidad capa capitán
     capturado carácter característico carbón cariño carretillero carril carrito casa cáscara caserío
-    casi caso castellano castillo castiza categoría cazuela cebo cedeira ceniza centro cerca cerrado
+    caso castellano castillo castiza categoría cazuela cebo cedeira ceniza centro cerca cerrado
     chef chiclana chipionero chiquito chiringuito chispa chorreón chorrito chorro chula cielo
     cilindro cita ciudad claro clásico cliente cocción coche cocina cocinado cocinamos cocinar
     cocinero colinas colocado color colorido comal combina combinación combinar combo come cómelo
@@ -185,7 +191,7 @@ words:
     curación curioso cuyo da daditos dados dar debajo decidir deconstruido decorado degusta
     degustación dehesa deja dejar dejará déjate delgado delicadamente delicado delicioso delirio
     demandado demás denia denominación dentro derivados derretido desalado descubre descubrir
-    descuento desde desea deseado deseo desespinado desgranado deshuesado despacio despertado
+    descuento desde deseado deseo desespinado desgranado deshuesado despacio despertado
     después destacado detalle día diamante diariamente diario diente dieta diferente dipear
     directamente directo disfruta disfrutar disfrutarás disponibilidad dispuesto distinto diverso
     divertido divino doblado domicilio domina domingo don doña donde donostiarra dorado duende
@@ -231,17 +237,17 @@ words:
     olivo olla olor onubense orden orgánico origen original oro oscuro otoño otro pack paga pago
     país paisana pajizo palacio paladar palamós pálido palmero pamplonica papelón paquete par para
     pareja parte partido pasando pasiego pasión paso patagónico patrón pazo pecados peculiar pedazo
-    pedido pedir pedroches pelado pelín pellizco penca pensado peor peques percibe perder perfección
+    pedido pedroches pelado pelín pellizco penca pensado peor peques percibe perder perfección
     perfectamente perfecto perfumado perfume perlas pero personal personalizado pesados pescadores
-    peso pet picotear pide pídela pídelo pides piedra piel pierdas pies pija pino pintada pintado
+    peso pet picotear pides piedra piel pierdas pies pija pino pintada pintado
     pirenaico pirineo piso pisos pizca placer planchado planta platillo plato playa poco podéis
-    podemos poder podrás polvo pon pone ponemos poner popular poquito por porción porque potente
+    poder podrás polvo pon pone ponemos poner popular poquito por porción porque potente
     potera práctico precio preferencia preferido prehispánico premiado premium prensado preparación
     preparado preparamos preparar presentación presentado presentar prestigio previamente primavera
     primer primera primitiva probado probar procedente proceso producto profundidad profundo promo
     promoción pronto propio propuesta protagonista proteína proximidad prueba pruébala pruébalo
-    pueblerina pueblo puede pueden puedes puedo puerto pues pulpa pulpas puñado punta punto puro pvp
-    que queda queréis querer queretano querido quien quieras quieres quiero quita quitar quizá
+    pueblerina pueblo puede pueden puedo puerto pues pulpa pulpas puñado punta punto puro pvp
+    que queda queréis querer queretano querido quien quieras quiero quita quitar quizá
     rabioso ración raíz rallado ralladura rama ramas ranchero rancho rápido raras rayado raza real
     realmente rebanada rebosante receta recién recipiente recoger recogido recomendación recomendado
     recuerdo redonda redondas redondo reducción reducido reducir referencial refinado reflejos
@@ -259,7 +265,7 @@ words:
     sol sola solamente soles solicitado solo somos son sonorense soplete sopleteado soria soriano
     sorprendente sorprender sostenible su suave suavemente sublime suculento suelto suficiente suma
     súper superior supl sur sureño sus sutil suya suyas suyo taberna tal talento tallo tamaño
-    también tampoco tan taninos tanto tapado taquería tarde tarifa tarifeño tarro tasca taza técnica
+    tampoco tan taninos tanto tapado taquería tarde tarifa tarifeño tarro tasca taza técnica
     tejana temperatura temporada temprano tenemos tener tengo tenía tercer terminado terminamos
     terminar término ternura terraza teruel texano textura tía tibio tiempo tienda tiene tienen
     tierno tierra tío típico tipo tirita todavía todo toledano tolosa toma toman tomar tome toque

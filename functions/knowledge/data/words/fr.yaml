@@ -25,13 +25,18 @@ words:
   served with: servi-avec accompagné-de accompagné-d et-son et-sa et-ses
   choice of: au-choix-parmi choix-de choisissez-entre
   instead of: au-lieu-de à-la-place-de
-  without: sans ne-contient-pas
+  without: sans ne-contient-pas exempt-de exempte-de
   contains: contient allergènes
   may contain: peut-contenir peuvent-contenir traces
   add: supplément ajoutez
   of: de d du des la le les l à un une en
   not: non pas
-  on request: sur-demande option disponible possible possibilité peut-être version demandez existe
+  on request: >-
+    sur-demande option disponible possible possibilité peut-être version demandez existe aussi
+    également avec-supplément en-supplément sur-commande sur-réservation pouvons pouvez peut-se
+    peuvent-être réalisable adaptable se-décline déclinable commandez souhaitez prévenez précisez
+    signalez renseignez voir-avec impossible ne-convient-pas garantir garantissons alternative sauf
+  hedge: presque quasiment
   lactose: lactose
   vague: >-
     du-jour du-moment secret surprise mystère fantaisie folie tentation trésor royal merveille
@@ -146,7 +151,7 @@ words:
     aromatique aromatisé arôme arrivage arrive arrivée arrondi arrosé art artisan artisanal artois
     assaisonné assaisonnement assemblage assemblé assez association assorti assure atelier
     atlantique attente attention atypique auberge aubrac aucun audace audacieux aujourd'hui aura
-    aurez aussi autant authenticité authentique automnal automne autour autre autrefois auvergne
+    aurez autant authenticité authentique automnal automne autour autre autrefois auvergne
     avait avant avenir aveyron avez avignon avoir avons baigné baigner bain balade banquet bardé
     barquette barquettes barrique bas base basque basse basses bassin bastide bateau battu béarn
     beau beauce beaucoup beauté belle bellevue berger bergerie besoin biarritz bien bientôt
@@ -178,7 +183,7 @@ words:
     discrétion disponibilité disposé distillerie dit divers divin dodu doit domaine dombes donc
     donne dont dordogne doré dorloté dose douarnenez doubs doucement douillet dressé drôme duo
     durable durant dynamique ébène échelle éclatant éclats économique écosse écrémé écuelle écume
-    édition effervescent effet effeuillé effilé également égoutté égrené élaboration élaboré élégant
+    édition effervescent effet effeuillé effilé égoutté égrené élaboration élaboré élégant
     élevage élevé éleveur elle embellir emblématique embrun émietté emporter empreinte enchante
     enchanté encore enfin enivrant enrobé ensemble ensoleillé ensuite entendu entier entière
     entièrement entouré entre enveloppé envie environ épais épaisse épaisseur épatant épaule épépiné
@@ -199,7 +204,7 @@ words:
     gros grosse guérande guilvinec guinguette habillé habitude habituel halle halles hameau harmonie
     harmonieux haut hérault herbacé héritage hésitez heure heures hier histoire hiver hivernal
     hommage honnête honneur hors-formule hôte humeur ibérique ici iconique idéal idéalement idée igp
-    il île illimité image imaginé imbibé immanquable immense impérial important importé impossible
+    il île illimité image imaginé imbibé immanquable immense impérial important importé
     inattendu inclus incluse incomparable incontournable incroyable indémodable indiqué
     indispensable individuel inédit inégalé influence infusé ingrédient inimitable inoubliable
     insolite inspiration inspiré instant instantané intemporel intense intensité intérieur inventé
@@ -230,8 +235,8 @@ words:
     picardie pichet pierre pilé pincée place plage plaine plaire plaisir plaît planté plat plein
     plié pliée pliées pliés pluie plupart plus plusieurs plutôt poêlon poids poignée point pointe
     poitou populaire porte portion posé possède possiblement pot potager poudre pour pourquoi
-    pourrez poussé pousses pouvez pratique précédent précieux précis préfère préféré préférence
-    premier première premium prendre préparation préparé près présentation présente présenté presque
+    pourrez poussé pousses pratique précédent précieux précis préfère préféré préférence
+    premier première premium prendre préparation préparé près présentation présente présenté
     pressé prestige prestigieux prêt prévoir primeur principal printanier printemps prisé privilégié
     prix prochain producteur producteurs production produit profitez profond promenade promesse
     promo propos propose proposé proposons propre provenance provenant provence provient proximité
@@ -251,7 +256,7 @@ words:
     sera serré sert serveur serveuse servi service servir servons ses sète seul seulement si
     sicilienne signature simple simplement simplicité singulier sinon siphon sisteron sobre soigné
     soigneusement soin soir soirée soit soleil sologne somme sommes somptueux son sont sophistiqué
-    sorte souhait souhaitez soupçon souple source sous soutenu souvenir souvent soyeux spécial
+    sorte souhait soupçon souple source sous soutenu souvenir souvent soyeux spécial
     spécialement spécialiste star structuré style suave sublime sublimé subtil subtilement subtilité
     succulent sud suffit suggéré suggestion suite suivant suivi super supérieur supplémentaire sûr
     surfin surgelé surmonté surprenant surtout table tahiti taille taillé tandis tanin tannique tant

@@ -36,7 +36,13 @@ words:
   add: aggiunta aggiungi supplemento
   of: di d del dello della dei degli delle dell il lo la i gli le l un una uno a da dal dalla
   not: non
-  on request: su-richiesta a-richiesta disponibile anche opzione possibile possibilità versione chiedere
+  on request: >-
+    su-richiesta a-richiesta disponibile anche opzione possibile possibilità versione chiedere
+    preavviso con-supplemento maggiorazione su-prenotazione su-ordinazione possiamo si-può
+    può-essere puoi potete chiedi chiedete chiedila chiedilo richiedi richiedilo richiedila
+    richiedere provalo provala ordinabile rivolgersi avvisaci avvisare segnalare vuoi preferisci
+    impossibile variante alternativa garantire non-garantiamo tranne eccetto
+  hedge: quasi
   lactose: lattosio
   vague: >-
     del-giorno segreto sorpresa fantasia magico sinfonia trionfo reale secondo-mercato
@@ -175,7 +181,7 @@ words:
     carezza cari carico carloforte carmagnola carnia carnico carosello carrettiera carrù carta
     cartolina casa casale casaro cascata cascina caseificio casentino caserta casertano cassetta
     castelli castello catanese catania cavour cbt celebre centrale centro cerca certaldo certificato
-    certo cervia che chef chi chiama chiamato chiaro chicchi chiedete chiedi chietino chilometro
+    certo cervia che chef chi chiama chiamato chiaro chicchi chietino chilometro
     chiodato chiude chiuso ciascuno cielo cilentano cilento cinque-terre ciò ciociaro ciotola circa
     circondato ciro città ciuffo classico cliente coccola colfiorito colle colli collina collinare
     colonnata colorato colore colosseo coltello coltivato coltivazione colture comacchio comasco
@@ -252,22 +258,22 @@ words:
     pezzettoni piace piacentino piacenza piacere piacevole piana pianura piatto piazza piegato
     piemonte piemontese pieno pienza pietanza pietra pilato pinocchio pioggia pisa pisano più
     piuttosto pizzeria pizzico poche poco podere poggio poi polignano pollino polpa polvere pompei
-    pontino ponza popolare porchettato porta porto-di portofino porzione posato positano possiamo
-    possiede posto potete potrete povero pozzuoli preferito pregiato pregio prelibatezza prelibato
+    pontino ponza popolare porchettato porta porto-di portofino porzione posato positano
+    possiede posto potrete povero pozzuoli preferito pregiato pregio prelibatezza prelibato
     premium prende prenotazione prepara preparato preparazione prepariamo presenta presentato
     presente presidio presso prestigio prestigioso presto prezzo prima primavera primaverile
     primizie principale principe principessa procida prodotto produttore produttori produzione
     profondo profuma profumatissimo profumato profumi profumo pronto propone proponiamo proposta
     proposto proprio protagonista protetta prova provare provate proveniente provenienza provincia
-    puccini puglia pugliese pulcinella pulito punta puoi pura puramente purché purezza purgatorio
-    puro qualche qualcosa qualità qualsiasi qualunque quando quantità quanto quasi quello questo qui
+    puccini puglia pugliese pulcinella pulito punta pura puramente purché purezza purgatorio
+    puro qualche qualcosa qualità qualsiasi qualunque quando quantità quanto quello questo qui
     quindi quotidianamente quotidiano racchiuso raccolto racconta raccontare racconto radice
     raffermo raffinatezza raffinato ragusa rame rametto rapido rara raro ravenna ravennate re
     realizzato regala regalare reggino regina reginella regionale regione rende rendono reperibilità
     resa reso resta retrogusto ribera ricchezza riccio-verde ricco ricerca ricercato ricetta
     richiama richiesto ricoperto ricorda ricordano ricordo ridotto riduzione rifinito rifugio
     rigorosamente rimane riminese rinfrescante rinomato riposato risalto riscoperta riserva
-    ristorante risulta risultato ritmo ritrovare riviera rivisitato rivisitazione rivolgersi robusto
+    ristorante risulta risultato ritmo ritrovare riviera rivisitato rivisitazione robusto
     roero roma romagna romagnolo romantico rondelle rosa rosolato rosticceria rotazione rotondo
     rubino rummo ruota rusticana rustico ruvido sa sabato sabbia sabina sala salentino salento
     salernitano salerno salina salmonata salone salto sannio sannita sano sanremo sapere sapidità
@@ -302,5 +308,6 @@ words:
     veneziano vengono venosta ventaglio verace veramente vero verona veronese versatile versilia
     verso vesuviano vetrina vetro via viaggio vibrante vicentino vicenza vicino viena viene vigna
     vigneto vignola vince vinificato viola vita viterbese viterbo vitigno vivace vivaldi vive vivo
-    voglia voi volentieri volete volta volterra vostro vulcanico vulcano vulture vuoi vuole vuoto
+    voglia voi volentieri volete volta volterra vostro vulcanico vulcano vulture vuole vuoto
     zero zesta zia zibello zio zona
+    variato

@@ -50,11 +50,16 @@ words:
   add: supplement toeslag
   of: van de het een uit
   free: vrij
-  not: niet
-  on request: op-verzoek op-aanvraag ook mogelijk optie optioneel verkrijgbaar vraag
+  not: niet ongeschikt
+  on request: >-
+    op-verzoek op-aanvraag ook mogelijk optie optioneel verkrijgbaar vraag op-bestelling in-overleg
+    desgewenst indien-gewenst indien-u naar-wens tevens eventueel informeer liever graag meld
+    laat-het-ons-weten bestellen tegen-meerprijs beschikbaar variant garanderen behalve
+    geen-glutenvrije
+  hedge: vrijwel bijna
   lactose: lactose
   vague: van-de-dag geheim verrassing wisselend droom fantasie daghap dagspecial dagschotel
-  vegan: veganistisch
+  vegan: veganistisch vegan
   vegetarian: vegetarisch vega
   mock: plantaardig
   deep-fried: gefrituurd
@@ -150,27 +155,27 @@ words:
     al alle alleen allemaal allerlei allerlekkerst alles als altijd ambacht ambachtelijk amsterdamse
     ande ander anders andhra apart ardenner aroma aromatisch assortiment authentiek avond avondeten
     avontuur baas bak bakje bakker bakplaat balans bangkok barstensvol basis bedekken bedekt
-    bediening bedje beetje befaamd begeleid begin beginnen behalve behoorlijk beide bekend bekendste
+    bediening bedje beetje befaamd begeleid begin beginnen behoorlijk beide bekend bekendste
     beker beleef belegd beleving ben beneden bengalen bent beperkt bereid bereiding bereidt berg
-    bergen beroemd beschikbaar besmeerd besprenkeld best bestaande bestaat bestanddeel beste bestek
-    bestel besteld bestellen bestelling bestreken bestrooid bestverkochte betekent beter bevroren
-    bewust bezoekers bezorgd bezorgen bezorging bianche bieden biedt bij bijbehorend bijna
+    bergen beroemd besmeerd besprenkeld best bestaande bestaat bestanddeel beste bestek
+    bestel besteld bestelling bestreken bestrooid bestverkochte betekent beter bevroren
+    bewust bezoekers bezorgd bezorgen bezorging bianche bieden biedt bij bijbehorend
     bijpassend bijv bijvoorbeeld bijzonder binnen binnenkant bio biologisch bite blaadjes blad
     bladeren blank blauw blij blijft blijven blik blikje blinde bloemen blok bodem boer boerderij
     boeren bombay bomvol boordevol bord bos botermals boterzacht botje bourgondisch boven bovenop
     box brabants brede breed brengen brengt bruin brussel bucket buik buiten buitengewoon buitenkant
     buurt chef circa combi combinatie combineren comfortfood compleet contrast creatie creatief daar
     daarbij daarna daarnaast daarom daarop dag dagelijks dagvers dan dankzij dat deal deel delen
-    delhi delicaat delicatesse deluxe denk desgewenst deze dezelfde dichtgevouwen die dienblad diep
+    delhi delicaat delicatesse deluxe denk deze dezelfde dichtgevouwen die dienblad diep
     diepvries dik dikgesneden dikke dikker dinsdag direct dit djawa doen doet domein donderdag
     donker door doordeweeks doos dorp dosis dot drents drentse drinken drizzle droge droog drupje
     druppel dum dun dungesneden dunne duo dus duurzaam echt echte één eenpans eenvoudig eerlijk
     eerst eerste eersteklas eet eetbaar eeuwenoud eigen eiland einde eindigen eiwitrijk eiwitrijke
     elk elkaar elke energie engelse enkel enkele enorm er erbij erg erin erop erover eroverheen
-    ervaar ervaring eten even eventueel evt exclusief exotisch explosie extra extraatje extract
+    ervaar ervaring eten even evt exclusief exotisch explosie extra extraatje extract
     extreem familierecept fantastisch favoriet feest feestelijk fijn fijne fijngesneden fijnste
     finishing flamberen fles flesje flink flinterdun flinterdunne fluweelzacht formaat frankrijk
-    friese friesland fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen garanderen
+    friese friesland fris frisheid frisse friszuur fruitig ga gaan gaar gaat gang gangen
     garnering garnituur gast geadviseerd gebonden gebracht gebroken gebruik gebruiken gebruikt
     gebruinde gecombineerd gecondenseerd gedeactiveerd gedoopt gedraaid gedrenkt gedurende geeft
     gefermenteerd gefileerd geflambeerd geflambeerde gegaard gegarneerd gegeten gehalveerd geheel
@@ -183,7 +188,7 @@ words:
     gevouwen gevriesdroogd gewassen geweekt geweld geweldig gewenst gewenste gewicht gewikkeld
     gewone gewoon gezellig gezin gezoet gezond gezonde gezondheid gietijzeren gigantisch gisteren
     glaasje glad glanzend glanzende glas gloeiend gloeiende goa goanese goddelijk goed goedgevuld
-    goedgevulde goud goudbruin gouden goudgeel graag graatloos gram gratis grof grofgesneden grond
+    goedgevulde goud goudbruin gouden goudgeel graatloos gram gratis grof grofgesneden grond
     gronings groningse grootmoeders grotendeels grove gujarat haagse haar had hand handgemaakt
     handgeslagen handgesneden handjevol handvol hap hard harmonie hart hartig hartje hartverwarmend
     hartvormig heb hebben hebt heeft heel heerlijk heerlijke helder hele helemaal helft hem hemels
@@ -235,7 +240,7 @@ words:
     trek trio tropisch tros trots tuin tussen twents twentse twist type typisch u uitdaging
     uiteraard uitgebeend uitgebreid uitgelekt uitsluitend uitstek uitstekend uitverkocht ultiem
     uniek uren urenlang urk uur uw uzelf vaak vakkundig vakmanschap vallei vallen valt vanaf vandaag
-    vanuit variant variatie vast vastkokend veel vel vele velletje veluws verantwoord verder
+    vanuit variatie vast vastkokend veel vel vele velletje veluws verantwoord verder
     verfijnd verfrissend vergeet vergelijkbaar verhaal verhit verkocht verkoelende verkruimeld
     vermeld vermengd verpakking verpakt verras verrassend verrijken verrijkt verrukkelijk versbereid
     verschillende versgebakken versgedraaid versgeperst versie versierd verslavend versnipperd

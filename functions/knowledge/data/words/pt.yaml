@@ -53,8 +53,14 @@ words:
   may contain: pode-conter podem-conter traços vestígios
   add: adicione adicional acrescente
   of: de do da dos das o a os as à um uma
-  not: não
-  on request: opção opcional disponível sob-consulta consulte pode-ser a-pedido versão
+  not: não impróprio inadequado
+  on request: >-
+    opção opcional disponível sob-consulta consulte pode-ser a-pedido versão também com-acréscimo
+    custo-adicional valor-adicional sob-encomenda por-encomenda sob-pedido mediante podemos
+    podem-ser pode-pedir solicite solicitar pedir peça-sem fazemos-sem preferir quiser queira
+    desejar deseje avise informe pergunte possível possibilidade impossível adaptável alternativa
+    não-garantimos garantir exceto
+  hedge: quase praticamente
   lactose: lactose
   vague: >-
     do-dia secreto segredo surpresa misterioso vulcão mágico supremo explosão fantasia paraíso
@@ -177,7 +183,7 @@ words:
     agreste agricultura agroecológico aguarde aguenta aí ainda airfryer ajuda ajustado alagoas
     alambique alcança alcobaça alcoólico aldeia aleatório alegrar alegria além alentejo algarve
     algarvio algo alguém algum alguma ali alimados alimentação alimentado alimentar alimento alma
-    almoçar alta altamente alteração alterado alteramos alterar alternado alternativa alto
+    almoçar alta altamente alteração alterado alteramos alterar alternado alto
     alucinante ama amada amadeirado amado amadurecido amam amanhã amanhecido amante amar amargo
     amargor amarrado amazonas amazônia amazônico âmbar ambas ambiente ambos amei ameno americanas
     amigo amizade amolecido amor amostra amplo anda animar aniversário ano anos anote antarctica
@@ -192,7 +198,7 @@ words:
     assinado assinatura assistir atacado até atenção atenciosamente atende atender atendimento
     atividade ativo atlântico atleta atração atraente atrai atrás através atravessando atual aumenta
     aumentar australiano autenticamente autenticidade autêntico autoral auxilia avaliação avalie
-    avantajado aveiro aveludado aventura avisar avise aviso avó avulso baby bacana bacia bafo bahia
+    avantajado aveiro aveludado aventura avisar aviso avó avulso baby bacana bacia bafo bahia
     bairrada bairro baixo balada balança balanceado balão balcão balde bananeira bandeja banhado
     banho banquete bão barato barra barrica barriga barril barro barrosã barzinho base básico basta
     bastante batalha batendo bater bateu batido batizado bebê bebês beiços beira beirão beleza
@@ -243,7 +249,7 @@ words:
     depois derivado derramado derrete derretendo derreter derretido derretimento desafiar desafio
     descansado descanso descartável descascada descascado descer descoberta descobrir descongelado
     descongelamento descongelar desconstruído desconto descontraído descrever descrição descubra
-    desculpa desde deseja desejar desejo desenho desenvolver desenvolvida desenvolvido desfrutar
+    desculpa desde deseja desejo desenho desenvolver desenvolvida desenvolvido desfrutar
     desfrute desidratação desjejum deslumbrante desmancha desmanchando desmanchar desnatado
     desossado despedida desperdício desperta despertar desperte despretensioso dessa dessalgado
     desse desta destaca destaque deste destilaria detalhe detox deuses devagar deve deverá devido
@@ -272,7 +278,7 @@ words:
     estado estalando estamos estão estar estará este esticando estilo estiloso estimulante estiver
     estômago estoque estourando estrela estrutura estupidamente etapa eterno eu europeu evento
     evidencia evidenciando eviscerado evita évora exagerado exagero exalta exatamente exato
-    excecional excelência excelente excepcional excesso exceto exclusividade exclusivo exemplo exige
+    excecional excelência excelente excepcional excesso exclusividade exclusivo exemplo exige
     exigente existe exótico expectativa experiência experimenta experimentar experimente explicar
     explode explodindo explorar explosivo exposto express expressa expressivo externo extra extraído
     extraordinário extrato extravirgem extremamente exuberante fábrica fabricação fabricado fabuloso
@@ -288,7 +294,7 @@ words:
     fortalecer fortaleza forte foto fracionado fragrância fragrante francamente frasco freezer
     frente frescor fresquinho frete frigideira fritar frutado fugir fumaça fumegante função
     funcional fundador fundamental fundão fundem fundo fusão futuro galáxia galera ganha ganhar
-    ganhe garanta garante garantia garantido garantimos garantindo garantir garçom garçonete garfada
+    ganhe garanta garante garantia garantido garantimos garantindo garçom garçonete garfada
     garfo garota garotinha garotinho garrafa garrafinha gás gaseificado gastar gastronomia
     gastronômico geladeira geladinha geladíssimo gelar generoso genial gente gentil genuíno geração
     geral gerente gigantes gigantesco glamour glicêmico glória goiano goiás gole gomos gordura
@@ -301,11 +307,11 @@ words:
     honesto honra hora horário horas horta hum humm hummm humor ícone icônico idade ideal idealizado
     ideia identidade identificar ifood igual igualmente iguaria ilha ilimitado ilustração
     ilustrativo imagem imagina imaginar imagine imaginou imbatível imediato imenso imitação impacto
-    impecável imperdível império imponente importa importado importante impossível impressionante
+    impecável imperdível império imponente importa importado importante impressionante
     impressionar imunidade incluindo incluir inclusive incluso incomparável inconfundível
     incorporado incrementado incrível independente indescritível indicação indicado índice
     indispensável individual indulgente industrializado inédito inesperado inesquecível infalível
-    infância infinidade infinito influência informação informado informar informe infusionado inglês
+    infância infinidade infinito influência informação informado informar infusionado inglês
     inglesa ingrediente inicia iniciar início inigualável inovação inovador inspiração inspirado
     instantâneo instante instruções insuperável integral inteiramente inteiro intenção intensamente
     intensidade intenso intercalado interessante interior internacional intolerantes introdução
@@ -348,19 +354,19 @@ words:
     papinha papo para pará parabéns parada paraense paraíba paraná paranaense parar paraty
     parboilizado parceiro parceiros parceria parcialmente parece parecido pares parte participantes
     particular partir páscoa passado passar passe passeio passo pastelaria patrão patroa paulista
-    paulistano paz peculiar pedacinho pedaço pede pedida pedido pedir pediu pedra pega pegada pegar
+    paulistano paz peculiar pedacinho pedaço pede pedida pedido pediu pedra pega pegada pegar
     pegue pela pele pelo pena peneirado peniche pensa pensada pensado pense pensou pequenininho
-    perca perde perder perdigão perfeição perfeitamente perfeito perfil perfumado pergunte permite
+    perca perde perder perdigão perfeição perfeitamente perfeito perfil perfumado permite
     permitido pernambucano pernambuco pérolas persistente personagem personalidade personalizado
     personalizar personalize pertencente perto pesado pescadores pescar peso pessoal pet pétalas
     petiscar petrópolis piauí picância pilado pilha pincelado pingo pinta pintar pior pique
     piquenique piscina pista pitada pitoresco pix pizzaria placa planalto plano plataforma plenitude
     pleno pó pobre pode podem podendo poderá poderoso pois polo polpa polvilhado pomar ponto popular
     por porção porcentagem porcionado porém porque porreta portanto pós possa possibilidades
-    possível possuem possui possuímos posteriormente potável pote potência potente potiguar potinho
+    possuem possui possuímos posteriormente potável pote potência potente potiguar potinho
     potinhos pouco pouquinho povão povo pq pra praça praia praiano prata prateleira praticidade
     prático prato prazer prazeroso prazo pré preaquecido preciosidade precioso precisa precisar
-    preciso preço predileto preenchido prefere preferência preferido preferir prefira premiado
+    preciso preço predileto preenchido prefere preferência preferido prefira premiado
     prêmio premium prensado preocupação preparação preparado preparamos prepare preparo presença
     presente presentear preserva preservando pressa pressão pressione prestígio previsto prima
     primavera primeiro primor primoroso princesa principal principalmente priscos privilegiado
@@ -369,9 +375,9 @@ words:
     prometemos promoção promocional promove pronto pronunciado proporção proporciona proporcional
     proporcionando proporcionar proposta propriedade próprio protegido proteico proteína provar
     prove proveniente provocar próximo publicado punhado puro puxa q quadrado quais qual qualidade
-    qualquer quando quanta quantas quantidade quanto quarenta quarta quarteto quase que quebra
+    qualquer quando quanta quantas quantidade quanto quarenta quarta quarteto que quebra
     quebrado quebrar queimadinho queimado queixo quem quer querer queria queridinho querido quero
-    questão quinta quinta-do quintal quinze quiser rachar rainha raiz ralo rama ramo rancho
+    questão quinta quinta-do quintal quinze rachar rainha raiz ralo rama ramo rancho
     rapaziada rapidez rápido rara raramente raras raro raspadas raspas razão real realça realçam
     realçando realçar realce realidade realizamos realizar realmente reaquecer recanto recebe
     receber receita recém rechaud recheio reciclável recife reclamar recomenda recomendação
@@ -397,13 +403,13 @@ words:
     sesimbra setúbal setubalense seu sexta sextou show siciliana significa significado sim simbolo
     similar simples simplesmente simplicidade sincero singular sinônimo sinta sintra sirva sistema
     sítio só sob soberbo sobra sobram sobrepostas sobretudo socado sódio sofá sofisticação
-    sofisticado sofrer sol solicitação solicitar solicite soltando solteiro soltinho solto solução
+    sofisticado sofrer sol solicitação soltando solteiro soltinho solto solução
     solúvel soma somente somos sonha sonhar sorriso sorte sortudo sorveteria sovado sozinho sua suas
     suave suavemente suavidade subir sublime substancioso substitua substituição substituído
     substituir subtil sucesso suculência suculento sufoco sugerido sugerimos sugestão sugestivo
     suíço sujeito sul super supera superar superior surge surpreenda surpreende surpreendente
     surpreender surpreendido surreal sustança sustenta sustentável sutil sutilmente tá tabela
-    taberna tablete tabuleiro tacho tag tags taiti talher talheres talos talvez tamanho também tampa
+    taberna tablete tabuleiro tacho tag tags taiti talher talheres talos talvez tamanho tampa
     tanino tanto tão tarda tarde tasca tasquinha taxa tb tbm tchau te técnica tecnologia tejo telha
     tem têm tema temático temos temperadinho temperado temperatura temperinho tempo temporada tendo
     tenha tenro tentador tentadora tente teor ter terá terça terceiro térmica térmico termina

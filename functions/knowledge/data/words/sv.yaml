@@ -26,14 +26,18 @@ words:
   served with: serveras-med inkl inklusive
   choice of: välj-mellan
   instead of: istället-för
-  without: utan fri-från
+  without: utan fri-från innehåller-inte innehåller-ej
   contains: innehåller allergener allergi allergier
   may contain: kan-innehålla spår-av
   add: lägg-till tillägg
   of: av en ett
   free: fri fritt
-  not: inte ej
-  on request: går-att-få kan-fås finns även alternativ fråga på-begäran
+  not: inte ej ingen inget olämplig
+  on request: >-
+    går-att-få kan-fås finns även alternativ fråga på-begäran kan-serveras kan-tillagas går-bra
+    också på-beställning vid-förfrågan på-förfrågan beställ beställas kan-göras går-att gärna prata
+    säg-till meddela om-du önskas garantera garanterar mot-tillägg förutom
+  hedge: nästan välj
   lactose: laktos
   vague: hemlig överraskning dröm fantasi kockens-val dagens-rätt
   vegan: vegansk
@@ -136,7 +140,7 @@ words:
     aromatisk årstidens äta åter atlant att augusti avancerad avhämtning avrundad avsluta avsmakning
     avsvalnad baby båda bädd både bakar bakom balans balanserad baltisk bar bara bärigt barndom bas
     baskisk bäst bästa båstad bättre behag behaglig behöver bekant belgisk ben benad benfri benfritt
-    berätta beredd beroende berömd beska besök beställ beställning bestämmer består beströdd betala
+    berätta beredd beroende berömd beska besök beställning bestämmer består beströdd betala
     bete betesdjur betyder bistro bitter bittra bjäre bjuder bjuds blå blad blancherad bland
     blandning blekinge blir blommig blommor blöt bod bohuslän bohuslänsk bolmen bonde bondens bör
     borås bord börja bornholm borta bra bräda bränd bränna bränt brasiliansk brasserie bred brett
@@ -153,10 +157,10 @@ words:
     fet fi filead fin finaste finess finfördelad finhackad finland finmald finner finriven finskuren
     fint fintärnad fira fiskad fiskare fiskarens fiskargubbens fjäll fjällbacka fjärde fjord flagor
     fläkt flamberad flamländsk flaska fler flera flesta fluffig flytande följande för före förfinad
-    form formad förpackning förra försiktig försiktigt förslag först förstås fortfarande förutom
+    form formad förpackning förra försiktig försiktigt förslag först förstås fortfarande
     förvälld frankrike fräsch fräschör fre fredag fredagens fredagsmys frigående frisk frisläppt
     frodig fröya frukostens fruktig frusen fryst frystorkad fuktig full fullt fylla fyllig fyllning
-    gålla gammal gammaldags gammeldags gång ganska går gårdens gärna garnerad garnityr gäst gäster
+    gålla gammal gammaldags gammeldags gång ganska går gårdens garnerad garnityr gäst gäster
     gästgivare gästgiveri gästis gästrikland gata gävle genast generös genom genuin ger getts gillar
     gjord gjutjärn glad glädje glänsande glas glöd glödbakad glöm goa god goda godaste gommen gör
     götaland göteborg gotland gotländsk gott gött gott-om göttig gourmet grader grann gränna
@@ -168,7 +172,7 @@ words:
     hembakad hembakat hemkärnat hemma hemmagjord hemmets hemslagen hemtrevlig hennes hetsig hetta
     himla himmelsk hit hitra hitta hjälmaren hjärta hög högtid holländsk hon hönö honom hoppas hos
     höst höstens höstig höstlig hotell hotellets hundra hungrig hur hus huset husman husmor husmors
-    hyllning idag idé ifrån igenom ihop indränkt inför infuserad ingår ingen inget ingrediens
+    hyllning idag idé ifrån igenom ihop indränkt inför infuserad ingår ingrediens
     inkokning inlindad innan inne innebär inom inslag inspirerad intensiv intill irländsk ishav
     iskall island isländsk italien jagad jägar jägarens jämte jämtland jämtländsk januari järn jätte
     jönköping jord jordig jul julens juli juni just käk kalix kalmar kan känd kända kanna känner
@@ -191,11 +195,11 @@ words:
     mellan mellanöstern men mer mest mestadels midsommar mild miljö milt min mindre minne minst
     minuter mitt mix mixad mjuk modern mogen mognad möjlig möjlighet mör mora mörad morfar morfars
     morgon morgonens mörk mormor mormors mortlad mot msc mustig mycket någon något några när nära
-    närke närodlad närproducerad nästan nationell nätt nattbakad natten natur naturbete naturbetes
+    närke närodlad närproducerad nationell nätt nattbakad natten natur naturbete naturbetes
     naturell naturlig näve nedan ner ni nivå njut noggrant nöjd nord nordafrikansk nordisk nordlig
     nordsjö norge normalt norr norrbotten norrköping norrland norrländsk norröna nu ny nyanser
     nybakad nybryggd nyfångad nygjord nygräddad nyhet nykokt nymald nypa nyplockad nypressad nyriven
-    nyrökt nyskördad nyspritad nyss nystan nytt nyttig nz öckerö också odlad odlare odling ofta ökad
+    nyrökt nyskördad nyspritad nyss nystan nytt nyttig nz öckerö odlad odlare odling ofta ökad
     oktober öland öländsk olik olika om omgiven omsorg omtanke omtyckt ons onsdag onsdagens önskar
     önskemål öppen öppet öppnar ord ordentlig örebro öresund orientalisk original ort orten ortens
     örtig orust oss öst östergötland österlen österrikisk östersjö östersund östgöta östra ovan
@@ -227,7 +231,7 @@ words:
     traktens trevlig trevligt trio trollhättan tropisk trygg tunn tunt tvist twist tycker typ tysk
     umami umeå under underbar ung ungersk unik upp uppfödd uppland uppländsk upplevelse uppsala
     uppskattad uppvänd uppvärmd uppvispad ur urbenad urkärnad ursprung urval ut utanför ute utmärkt
-    utsökt utvald vacker vad val väl vald väldigt valfri valfritt välj välja välkommen välkomna
+    utsökt utvald vacker vad val väl vald väldigt valfri valfritt välja välkommen välkomna
     välkomst välsmakande vän vänd vända vänern vanlig vannamei vänner var vår vara våra varberg
     vardagar vårens varför variant variation varierande varierar varit varje varken värld världens
     vårlig värmande värmd värmländsk varsamt vårt varvad väst västerås västergötland västkust
