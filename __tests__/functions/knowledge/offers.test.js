@@ -82,3 +82,13 @@ describe('a plain claim holds', () => {
     sv: Pizza :: Innehåller inte gluten`,
   );
 });
+
+describe('an offer in words that no list has', () => {
+  itFinds([
+    ['Pizza :: Delicious gluten-free', '?gluten'],
+    ['Pizza :: We also make gluten-free pizza', '?gluten'],
+    ['pt: Pizza :: Sem glúten + R$ 8', '?gluten'],
+    ['Pizza :: Gluten-free', '!gluten'],
+    ['Pizza :: Our famous tomato sauce, basil. Gluten-free.', '!gluten'],
+  ]);
+});

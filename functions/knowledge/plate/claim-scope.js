@@ -83,19 +83,6 @@ export function claimsOfDish(line, marks, subject) {
   ].filter(({ key }) => key !== 'mock');
 }
 
-/**
- * Whether a claim on the dish may be meant of one part: the gravy of "vegan gravy poutine", or the
- * last flavour of "muffins: blueberry, banana (vegan)".
- */
-export function mayClaimOnePart({ line: { description }, subject, dish, course }) {
-  const { mentions, claims } = subject.phrase;
-  const isOnAnother = (claim) =>
-    mentions.some(({ food, at }) => claim.at < at && at < subject.at && food.kind !== 'ingredient');
-  const hasFlavours = course === 'dessert' && (!dish || dish.generic) && description.length > 2;
-  const last = description.at(-1);
-  return (hasFlavours && last.bracketed && last.claims.length > 0) || claims.some(isOnAnother);
-}
-
 /** How the claims of a whole dish bear on one mention. A food in quotation marks is an imitation. */
 export function bearingOn(mention, subject, claims) {
   const forced = (force) => claims.map(({ key }) => ({ key, force }));

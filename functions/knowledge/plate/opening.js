@@ -1,24 +1,10 @@
 import { OCCASIONAL } from '../catalog/catalog.js';
-import {
-  bearingOn,
-  claimsBeside,
-  claimsOfDish,
-  mayClaimOnePart,
-  strongest,
-} from './claim-scope.js';
+import { bearingOn, claimsBeside, claimsOfDish, strongest } from './claim-scope.js';
+import { doubtsAbout } from './claim-doubts.js';
 import { isFlesh } from '../catalog/kinship.js';
 import { isPieceOfMeat } from './meatless.js';
 import { subjectOf } from './subject.js';
 import { isWorthAWarning } from './recipes.js';
-
-const isOfSubject = ({ origin, mention }, { subject }) =>
-  origin === 'recipe' || (mention && mention === subject);
-
-/** What a claim takes out still warns, where the claim may not be about it. */
-const asDoubt = (leaf, plate) =>
-  isOfSubject(leaf.part, plate) && mayClaimOnePart(plate)
-    ? [{ ...leaf, grams: 0, standing: OCCASIONAL }]
-    : [];
 
 /** Opens a plate's parts into `leaves`: its ingredients with their weights, as its claims leave them. */
 export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, standingOf) {
@@ -43,7 +29,7 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, s
       if (part.meatless && isPieceOfMeat(leaf))
         Object.assign(leaf, { grams: 0, waived: food.tags });
       if (claims.length === 0) plate.leaves.push(leaf);
-      else plate.leaves.push(...applyClaims(leaf, claims, plate), ...asDoubt(leaf, plate));
+      else plate.leaves.push(...applyClaims(leaf, claims, plate), ...doubtsAbout(leaf, plate));
     });
   }
 
