@@ -216,6 +216,8 @@ describe('a claim that may be meant of one part', () => {
     ['Dairy-free ranch chicken quesadilla', '?dairy'],
     ['Ice cream :: vanilla, chocolate, mango (vegan)', '?dairy'],
     ['Muffins :: blueberry, banana (vegan)', '?egg ?dairy'],
+    ['Vegan chicken burger', '?dairy ?egg soy'],
+    ['Vegan chicken burger :: with cheddar', 'dairy'],
     ['Vegan mushroom risotto', '!dairy'],
   ]);
 });

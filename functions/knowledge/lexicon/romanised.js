@@ -29,11 +29,13 @@ export function createRomanisedReader({ foods }, { telltale, jamo, blurred }) {
   }
 
   function reread(terms) {
-    for (let length = Math.min(terms.length, MOST_WORDS); length > 0; length--) {
-      const food = asOneFood(terms.slice(0, length));
-      if (food || length === 1) return [food || terms[0], ...reread(terms.slice(length))];
+    const read = [];
+    for (let at = 0, length; at < terms.length; at += length) {
+      length = Math.min(terms.length - at, MOST_WORDS);
+      while (length > 1 && !asOneFood(terms.slice(at, at + length))) length--;
+      read.push(asOneFood(terms.slice(at, at + length)) || terms[at]);
     }
-    return [];
+    return read;
   }
 
   const isSign = (term) =>

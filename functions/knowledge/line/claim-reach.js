@@ -17,6 +17,13 @@ const isBaseOfDish = ([{ food }], phrases) =>
   (isBread(food) || isA(food, 'pasta')) &&
   phrases.some(({ mentions }) => mentions.some((mention) => isDish(mention.food)));
 
+/** "Vegan chicken" is one food, but a "vegan chicken burger" is likely vegan throughout. */
+const isVeganInBread = ([filling, dish, another]) =>
+  filling?.food.key === 'mock meat' &&
+  filling.term.text.startsWith('vegan ') &&
+  ['burger', 'sandwich', 'wrap'].includes(dish?.food.key) &&
+  !another;
+
 /**
  * Ties a claim `only` to the food right after it, where the rest may be the ordinary kind: the egg
  * of a "vegan sausage and egg muffin", or the chicken of a "gluten-free bun fried chicken sandwich".
@@ -42,5 +49,6 @@ export function createClaimNarrowing({ find }) {
       // Inside the name of a dish, it is the meat that is imitated.
       if (isDish(claim.only.food) && claim.key === 'vegan') claim.key = 'mock';
     }
+    if (isVeganInBread(mentions)) claims.push({ key: 'vegan', stated: true, at: -1 });
   };
 }

@@ -1,6 +1,8 @@
 import { OCCASIONAL } from '../catalog/catalog.js';
 import { termsIn } from '../line/line.js';
 
+const isMadeApart = ({ kind, key }) => kind !== 'ingredient' || key === 'mock meat';
+
 /**
  * Whether a claim on the dish may be meant of one part: the gravy of "vegan gravy poutine", or the
  * last flavour of "muffins: blueberry, banana (vegan)".
@@ -8,7 +10,7 @@ import { termsIn } from '../line/line.js';
 function mayClaimOnePart({ line: { description }, subject, dish, course }) {
   const { mentions, claims } = subject.phrase;
   const isOnAnother = (claim) =>
-    mentions.some(({ food, at }) => claim.at < at && at < subject.at && food.kind !== 'ingredient');
+    mentions.some(({ food, at }) => claim.at < at && at < subject.at && isMadeApart(food));
   const hasFlavours = course === 'dessert' && (!dish || dish.generic) && description.length > 2;
   const last = description.at(-1);
   return (hasFlavours && last.bracketed && last.claims.length > 0) || claims.some(isOnAnother);
