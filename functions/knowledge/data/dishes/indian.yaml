@@ -1232,7 +1232,7 @@ dishes:
     defining: soy sauce 14, green chili 10
     usual: mushroom 150, cornstarch 14, wheat flour 14, onion 45, bell pepper 45, vegetable oil 22
     occasional: egg, sesame
-    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | baby corn chilli | babycorn chilly | chilly babycorn | chilli dry | chilly dry | dry chilli fry | chilli gravy | chilly gravy }
+    names: { hi: चिल्ली | चिली, en: chilli gobi | gobi chilli | chilli mushroom | mushroom chilli | chilli baby corn | chilly mushroom | mushroom chilly | chilly gobi | gobi chilly | baby corn chilli | babycorn chilly | chilly babycorn | chilli dry | chilly dry | dry chilli fry | chilli gravy | chilly gravy | chilli mashroom }
 
   sheermal:
     english: saffron milk flatbread
