@@ -49,6 +49,7 @@ describe('what only looks like codes', () => {
     'Wings 6/9/12',
     'Pizza 10, 12, 14 inch',
     'Pizza S/M/L',
+    'Pizzas (S, M, L) > Marinara',
     'Brownie G/F',
     'Club B.L.T.',
     'Oysters (3-4)',

@@ -29,7 +29,7 @@ const BESIDE_WORDS =
 /** Marks of origin and the like, which look like a list of codes. */
 const ABBREVIATION =
   /^(?:g\.g\.a|g\.u|z\.b|p\.p|d\.?o(?:\.?[pc])?(?:\.?g)?|a\.?o\.?[pc]|i\.g\.[pt])$/i;
-const MEASURE = /^0|\d ?(?:g|kg|oz|lb|ml|cl|dl|l|cm|pc|ea|ct|pk|in|gm|ks|pz|st|x)$/i;
+const MEASURE = /^0|^s\W+m\W+l\b|\d ?(?:g|kg|oz|lb|ml|cl|dl|l|cm|pc|ea|ct|pk|in|gm|ks|pz|st|x)$/i;
 const SIZES_OR_CLAIM = /^(?:(?:s\W+)?(?:m\W+)?(?<=.)l|[dgnw]\/f)$/i;
 
 /** "ACG": Austria's letters in their order, which hardly any word is. */

@@ -61,12 +61,18 @@ export const MARK_LIST = new RegExp(
   'gu',
 );
 
-const JOINED_LISTS = [' ?[-–] ?', ' ?/ ?', ' ?[|;·•] ?', ' '].map((joiner) => {
+/** Sizes and prices are joined by strokes and spaces too, but do not begin with 1. */
+const JOINED_LISTS = [
+  { joiner: ' ?[-–] ?', first: NUMBER },
+  { joiner: ' ?[|;·•] ?', first: NUMBER },
+  { joiner: ' ?/ ?', first: '1[a-h]?' },
+  { joiner: ' ', first: '1[a-h]?' },
+].map(({ joiner, first }) => {
   const next = raw`(?:${joiner}${NUMBER}(?![.,]\d))`;
   const listOf = (opening) =>
     new RegExp(`${START}(?<![.,])${opening}${next}+${END}${AT_END}`, 'gu');
   return {
-    telling: listOf(`${joiner.includes('[') ? NUMBER : '1[a-h]?'}${next}`),
+    telling: listOf(first + next),
     any: listOf(NUMBER),
   };
 });

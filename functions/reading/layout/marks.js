@@ -20,6 +20,7 @@ const isClaim = (mark) => CLAIM_OF.has(mark) || MARKS.idleMarks.includes(mark);
 const isStarred = ({ row, start, end }) =>
   /[*^†]|\+(?! ?\w)/.test(row.text.slice(Math.max(0, start - 1), end + 1));
 const isOfAddOn = ({ row }) => row.text.startsWith('+') || ADD_ON.test(row.text);
+const areSizes = ({ text }) => marksIn(text).join('') === 'SML';
 const isUnsure = ({ words }) => words.some((word) => word.unsure);
 const rising = (marks) =>
   marks.every((mark, i) => i === 0 || marks[i - 1].padStart(2) <= mark.padStart(2));
@@ -67,7 +68,9 @@ const numberBeforePrice = ({ row, figures }) =>
 function markTest(onPage, legend, lang) {
   const figures = onPage.flatMap((piece) => piece.figures);
   const beforePrices = new Set(onPage.flatMap(numberBeforePrice));
-  const sure = figures.filter((figure) => figure.kind === 'marks' && isUnmistakable(figure));
+  const sure = figures.filter(
+    (figure) => figure.kind === 'marks' && isUnmistakable(figure) && !areSizes(figure),
+  );
   const used = [...legend.keys(), ...sure.flatMap(({ text }) => marksIn(text))];
   const usesNumbers = used.some(isNumber);
   const usesLetters = used.some((mark) => !isNumber(mark));
@@ -80,7 +83,7 @@ function markTest(onPage, legend, lang) {
       return (
         usesNumbers && (!barePrices || beforePrices.has(figure)) && /^1?\d([.,][1-9])?$/.test(text)
       );
-    if (kind !== 'marks') return false;
+    if (kind !== 'marks' || areSizes(figure)) return false;
     if (isUnmistakable(figure)) return true;
     // Letters with a stop after each spell something.
     if (!marksIn(text).every(isNumber)) return usesLetters && !/^([A-Z]\.){2}[A-Z]\.$/.test(text);

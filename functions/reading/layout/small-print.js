@@ -8,6 +8,9 @@ const OF_THE_KITCHEN = wordIn(MARKS.smallPrint.kitchen);
 const GUARANTEE = wordIn(MARKS.smallPrint.noGuarantee);
 const NOT = wordIn(MARKS.smallPrint.not);
 
+/** "Fish may contain bones" warns of no fish. */
+const OF_BONES = /[^.]*may contain (?:small )?(?:bones|stones|pits|shot|shells?)\b/gi;
+
 const continues = (piece) => !piece.above?.row.text.endsWith('.') && isCloseUnder(piece);
 
 const isSmallPrint = ({ role, field, entry, below }) =>
@@ -22,9 +25,7 @@ export function pageWarning(pieces, vocabulary) {
     if (goesOn || MAY_CONTAIN.test(`${row.text} ${below?.text.split(' ')[0]}`)) rows.add(row);
   }
   const text = [...rows].map((row) => row.text).join(' ');
-  // "Fish may contain bones" warns of no fish.
-  const warned = text.replace(/[^.]*(may contain[^.]*)(?:\.(?!.*may contain).*)?/gi, '$1');
-  return vocabulary.allergensNamed(warned).length > 0 ? text : '';
+  return vocabulary.allergensNamed(text.replace(OF_BONES, '')).length > 0 ? text : '';
 }
 
 const sentencesOf = (pieces) =>

@@ -115,9 +115,10 @@ for (const [mark, legend, code] of [
   });
 }
 
-test('takes neither a count nor a price for a mark', () => {
+test('takes no count, price or size for a mark', () => {
   assert.equal(marked('en', ' (6)').codes, '');
   assert.equal(marked('de', ' 7,10').codes, '');
+  assert.equal(marked('en', ' (S, M, L)').codes, '');
 });
 
 test('gives marks on a line of their own to the dish over them', () => {
