@@ -22,11 +22,13 @@ const BORNE = new RegExp(
 /** The signs that a line of a dish bears. */
 export const signsIn = ({ text }) => text.match(BORNE)?.map((sign) => sign.replace('"', '*')) ?? [];
 
+const isAddOn = (sign, words) => ADD_ON.test(words) || (sign === '+' && !EXPLAINS.test(words));
+
 function notesIn({ text }, vocabulary) {
   const opening = text.match(OPENING);
   if (!opening) return [];
   return [...text.slice(opening[0].length).matchAll(NOTE)]
-    .filter(([, , words]) => !ADD_ON.test(words))
+    .filter(([, sign, words]) => !isAddOn(sign, words))
     .map(([, sign, words]) => ({ sign, meaning: meaningOf(words, vocabulary) }))
     .filter(({ meaning }) => meaning);
 }

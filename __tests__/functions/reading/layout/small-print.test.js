@@ -61,6 +61,10 @@ describe('a footnote', () => {
     assert.equal(fries.allergens.find(({ code }) => code === 'peanuts').confidence, 'high');
   });
 
+  it('is not what an add-on with a plus is', () => {
+    assert.match(findings({ sign: ' +', under: '> + peanuts' }), /^- /);
+  });
+
   it('claims nothing for the last dish', () => {
     assert.match(findings({ sign: '*', foot: '_ * gluten free' }, 'gluten'), /[hm]r$/);
     assert.equal(
