@@ -1,5 +1,6 @@
 import { memoize } from '../memoize.js';
 import { fold, spell } from '../text/fold.js';
+import { createRespelling } from './respelling.js';
 
 const SHORTEST_STEM = 3;
 const SHORTEST_GUESSED_STEM = 6;
@@ -12,8 +13,7 @@ const SHORTEST_OUTLINE = 4;
  * words have no settled spelling in Hebrew, Arabic or Hindi: "קלמרי" is also "קאלאמארי".
  */
 function createVariantFinder(variants, isExact) {
-  const rules = Object.entries(variants).map(([from, to]) => [new RegExp(from, 'gm'), to]);
-  const outlineOf = (text) => rules.reduce((so, rule) => so.replace(...rule), text);
+  const outlineOf = createRespelling(Object.entries(variants));
   const byOutline = memoize((known) => {
     const words = [...known].filter((word) => !isExact(word)).reverse();
     const outlines = outlineOf(words.join('\n')).split('\n');

@@ -1,5 +1,6 @@
 import { isFood } from '../catalog/catalog.js';
 import { memoize } from '../memoize.js';
+import { parseRespelling } from './respelling.js';
 
 /** Shorter English names are the stems of too many other words. A key is its food's best known. */
 const SHORTEST_LOAN = { key: 5, other: 8 };
@@ -14,22 +15,13 @@ const isLoan = ({ lang, spelled, meaning }) =>
   isFood(meaning) &&
   spelled.length >= SHORTEST_LOAN[spelled === meaning.key ? 'key' : 'other'];
 
-/** Applies rules such as "sh:S ee:i" to a text, one after the other. */
-export function createRespelling(rules) {
-  const steps = rules
-    .split(/\s+/)
-    .map((rule) => rule.split(':'))
-    .map(([letters, sound]) => [new RegExp(letters, 'gm'), sound]);
-  return (text) => steps.reduce((so, [letters, sound]) => so.replace(letters, sound), text);
-}
-
 /**
  * Finds the English names of foods that a word is borrowed from: with the endings of its own
  * language (Czech "burratou"), and in its own script (Russian "бурратой", Hebrew "פפרדלה").
  */
 export function createLoanFinder(indexOf, grammar, { scripts, readings, unwritten, blurred }) {
   const lends = (key) => indexOf('latin').terms.get(key)?.some(isLoan) ?? false;
-  const respelling = memoize(createRespelling);
+  const respelling = memoize(parseRespelling);
   const soundIn = (rules, lost) => respelling(`${rules} ${lost} ${blurred}`);
 
   const loansBySound = memoize((lost) => {

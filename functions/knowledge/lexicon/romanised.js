@@ -1,5 +1,5 @@
 import { memoize } from '../memoize.js';
-import { createRespelling } from './loans.js';
+import { parseRespelling } from './respelling.js';
 import { createTerm } from './term.js';
 
 const MOST_WORDS = 4;
@@ -11,12 +11,12 @@ const isDoubtful = ({ unknown, corrected }) => unknown || corrected;
 /** Finds Korean foods in Latin letters by their sound: "jaeyook", "jeyuk" and "je yook" are 제육. */
 export function createRomanisedReader({ foods }, { telltale, jamo, blurred }) {
   const looksKorean = new RegExp(telltale);
-  const soundOf = createRespelling(blurred);
+  const soundOf = parseRespelling(blurred);
 
   const foodsBySound = memoize(() => {
     const named = foods.filter(({ names }) => names.ko);
     const text = named.map(({ names }) => names.ko.replaceAll(' ', '')).join('\n');
-    const lists = soundOf(createRespelling(jamo)(text.normalize('NFD'))).split('\n');
+    const lists = soundOf(parseRespelling(jamo)(text.normalize('NFD'))).split('\n');
     return new Map(lists.flatMap((list, i) => list.split('|').map((sound) => [sound, named[i]])));
   });
 
