@@ -1,4 +1,3 @@
-import { OCCASIONAL } from '../catalog/catalog.js';
 import { termsIn } from '../line/line.js';
 
 const isMadeApart = ({ kind, key }) => kind !== 'ingredient' || key === 'mock meat';
@@ -31,13 +30,12 @@ function mayBeOffered(phrase, at, phrases) {
   return termsIn([phrase, ...asides]).some(isIdleWord);
 }
 
-const isDoubted = (plate) =>
-  mayClaimOnePart(plate) ||
-  [plate.line.name.slice(1), plate.line.description].some((phrases) => phrases.some(mayBeOffered));
-
-/** What a claim takes out of a dish still gives a low warning, where the claim may not hold. */
-export function doubtsAbout(leaf, plate) {
-  const { mention } = leaf.part;
-  const isOfDish = plate.subject && (!mention || mention === plate.subject);
-  return isOfDish && isDoubted(plate) ? [{ ...leaf, grams: 0, standing: OCCASIONAL }] : [];
+/** Whether the claims on a dish may not hold for this part of it. */
+export function isDoubted({ mention }, plate) {
+  const { subject, line } = plate;
+  if (!subject || (mention && mention !== subject)) return false;
+  return (
+    mayClaimOnePart(plate) ||
+    [line.name.slice(1), line.description].some((phrases) => phrases.some(mayBeOffered))
+  );
 }

@@ -1,6 +1,6 @@
 import { OCCASIONAL } from '../catalog/catalog.js';
 import { bearingOn, claimsBeside, claimsOfDish, strongest } from './claim-scope.js';
-import { doubtsAbout } from './claim-doubts.js';
+import { isDoubted } from './claim-doubts.js';
 import { isFlesh } from '../catalog/kinship.js';
 import { isPieceOfMeat } from './meatless.js';
 import { subjectOf } from './subject.js';
@@ -19,6 +19,7 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, s
   }
 
   function openPart(part, claims, plate) {
+    const doubted = claims.length > 0 && isDoubted(part, plate);
     leavesOf(part.food).forEach((inner) => {
       const { food, path } = inner;
       if (!food) plate.incomplete ||= Math.min(inner.standing, part.standing) > OCCASIONAL;
@@ -29,7 +30,9 @@ export function createOpening({ leavesOf, mainOf }, { applyClaims, deniedBy }, s
       if (part.meatless && isPieceOfMeat(leaf))
         Object.assign(leaf, { grams: 0, waived: food.tags });
       if (claims.length === 0) plate.leaves.push(leaf);
-      else plate.leaves.push(...applyClaims(leaf, claims, plate), ...doubtsAbout(leaf, plate));
+      else plate.leaves.push(...applyClaims(leaf, claims, plate));
+      // What a doubted claim takes out of a dish still gives a low warning.
+      if (doubted) plate.leaves.push({ ...leaf, grams: 0, standing: OCCASIONAL });
     });
   }
 
