@@ -4,8 +4,9 @@ export const isDish = (food) => food.kind === 'dish';
 
 export const roleOf = (food) => food.role ?? 'dish';
 
-export const isFlesh = (food) =>
-  food.role === 'protein' && isAnyOf(food, ['meat', 'fish', 'shellfish']);
+export const isMeatOrSeafood = (food) => isAnyOf(food, ['meat', 'fish', 'shellfish']);
+
+export const isFlesh = (food) => food.role === 'protein' && isMeatOrSeafood(food);
 
 /** Bread, dough or a wrapper. */
 export const isBread = (food) => food.kind === 'sauce' && food.role === 'starch';

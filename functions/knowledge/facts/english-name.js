@@ -1,5 +1,5 @@
 import { isAnyOf } from '../catalog/catalog.js';
-import { areKin, isDish } from '../catalog/kinship.js';
+import { areKin, isDish, isMeatOrSeafood } from '../catalog/kinship.js';
 import { mentionsIn, termsIn } from '../line/line.js';
 import { isHeadLast } from '../plate/subject.js';
 import { createTranslation } from './english-sentence.js';
@@ -9,7 +9,6 @@ const MOST_PHRASES = 12;
 const MOST_QUOTED_WORDS = 3;
 const MOST_TELLING = 3;
 const GARNISHES = ['lettuce', 'mixed greens', 'tomato', 'onion', 'pickled vegetables'];
-const FLESH = ['meat', 'fish', 'shellfish'];
 
 const OTHER_SCRIPT = /[^\p{sc=Latin}\P{L}]/u;
 
@@ -82,7 +81,7 @@ function tellingPhrases({ parts, additions }) {
     (part) => part.mention?.phrase.field === 'description' && part.grams > 0,
   );
   const added = weighed.filter((part) => additions.includes(part) && isTelling(part.food));
-  const telling = [...weighed.filter(({ food }) => isAnyOf(food, FLESH)), ...added];
+  const telling = [...weighed.filter(({ food }) => isMeatOrSeafood(food)), ...added];
   return [...new Set(telling.map(({ mention }) => mention.phrase))]
     .filter((phrase) => phrase.mentions.length === 1)
     .slice(0, MOST_TELLING)

@@ -2,6 +2,7 @@ import { DEFINING, OCCASIONAL, USUAL, isAnyOf } from '../catalog/catalog.js';
 import { memoize } from '../memoize.js';
 import { ATTACHED, STATED } from './claim-scope.js';
 import { isFlesh } from '../catalog/kinship.js';
+import { isInLiquid } from './recipes.js';
 
 const LISTS = ['allergens', 'tags', 'waives', 'substitutes'];
 
@@ -23,7 +24,7 @@ export function createClaims({ find }, table) {
   function standIn(leaf, substitute, { course, namedFoods }) {
     const food = find((course === 'dessert' && substitute.dessert) || substitute.use);
     // Nobody boils mock meat for a vegetable stock.
-    const inStock = isFlesh(leaf.food) && leaf.path.some(({ role }) => role === 'liquid');
+    const inStock = isFlesh(leaf.food) && isInLiquid(leaf.path);
     if (!food || inStock || leaf.standing === OCCASIONAL) return [];
     const another = namedFoods.some((named) => isAnyOf(named, substitute.unless));
     const justLeftOut =

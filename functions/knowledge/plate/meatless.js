@@ -1,12 +1,10 @@
 import { DEFINING, OCCASIONAL, isA, isAnyOf } from '../catalog/catalog.js';
 import { isAmong, isFlesh } from '../catalog/kinship.js';
+import { isInLiquid } from './recipes.js';
 
 /** A stock or a little bacon may well stay when the rest of the meat goes. */
 export const isPieceOfMeat = ({ food, path }) =>
-  isFlesh(food) &&
-  isA(food, 'meat') &&
-  !isA(food, 'cured meat') &&
-  !path.some(({ role }) => role === 'liquid');
+  isFlesh(food) && isA(food, 'meat') && !isA(food, 'cured meat') && !isInLiquid(path);
 
 /**
  * Marks a dish or a sauce as `meatless` when a plant is named in its meat's place: "jackfruit

@@ -9,6 +9,9 @@ const MAIN_GRAMS = 100;
 const BROTH_GRAMS = 150;
 const LEAST_SHARE = { bread: 0.25, flour: 0.18, body: 0.08, protein: 0.2 };
 
+/** Whether a leaf's path leads through a stock or another liquid. */
+export const isInLiquid = (path) => path.some(({ role }) => role === 'liquid');
+
 /** What can be read off the recipes, whatever a line says. */
 export function createRecipes({ partsOf, find }) {
   function open(food, above) {
