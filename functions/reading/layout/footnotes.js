@@ -20,7 +20,7 @@ const BORNE = new RegExp(
 );
 
 /** The signs that a line of a dish bears. */
-export const signsIn = ({ text }) => text.match(BORNE)?.map((sign) => sign.replace('"', '*')) ?? [];
+const signsIn = ({ text }) => text.match(BORNE)?.map((sign) => sign.replace('"', '*')) ?? [];
 
 const isAddOn = (sign, words) => ADD_ON.test(words) || (sign === '+' && !EXPLAINS.test(words));
 
